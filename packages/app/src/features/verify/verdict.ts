@@ -1,9 +1,9 @@
 import { isOnlyPhotoUnchecked, type Reason } from '@pollwitness/core/verify/outcome';
 import type { Verification } from '@pollwitness/core/verify/verify-record';
-import type strings from '../../i18n/en/verify';
+import type { Catalogue } from '../../i18n/strings';
 import type { ToneName } from '../../ui/theme';
 
-export type Verdict = keyof (typeof strings)['verdicts'];
+export type Verdict = keyof Catalogue['verify']['verdicts'];
 
 export function verdictOf({ outcome, steps }: Verification): Verdict {
   if (outcome === 'pending' && steps.log.reason === 'overdue') return 'overdue';
@@ -20,7 +20,7 @@ export const VERDICT_TONES: Record<Verdict, ToneName | undefined> = {
 };
 
 /** Faults that differ only to an expert share their words. The evidence file tells them apart. */
-export const REASON_WORDS: Record<Reason, keyof (typeof strings)['reasons']> = {
+export const REASON_WORDS: Record<Reason, keyof Catalogue['verify']['reasons']> = {
   no_photo: 'noPhoto',
   record_malformed: 'malformed',
   wrong_record: 'wrongRecord',
