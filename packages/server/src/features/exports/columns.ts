@@ -1,17 +1,30 @@
 import type { Election } from '@pollwitness/core/election/election';
-import { ancestorsOf, NATION } from '@pollwitness/core/geography/codes';
+import { ancestorsOf, NATION, parentOf } from '@pollwitness/core/geography/codes';
+import { oncePer } from '../packs/once-per';
 import { nameOf } from '../races/extent';
 import type { Register } from '../register/catalogue';
-import type { CsvRow } from './stream';
+import type { CsvRow } from './csv';
 
-export const NAME_COLUMNS = ['state_name', 'lga_name', 'ward_name', 'pu_name'];
+export const AREA_NAME_COLUMNS = ['state_name', 'lga_name', 'ward_name'];
+export const NAME_COLUMNS = [...AREA_NAME_COLUMNS, 'pu_name'];
 
-/** The names of a place and of those above it, for the first `count` of `NAME_COLUMNS`. */
-export function namesOf(register: Register, code: string, count: number = NAME_COLUMNS.length): CsvRow {
+/** The names of the state, the LGA and the ward that a place is or lies in. */
+export function namesOf(register: Register, code: string): CsvRow {
   const names = [...ancestorsOf(code), code]
     .filter((area) => area !== NATION)
     .map((area) => nameOf(register, area));
-  return Array.from({ length: count }, (_, at) => names[at] ?? null);
+  return AREA_NAME_COLUMNS.map((_, at) => names[at] ?? null);
+}
+
+const wardNames = oncePer<Register, Map<string, CsvRow>>(() => new Map());
+
+/** Starts a row with `cells`, a unit's code and all its `NAME_COLUMNS`. A ward's names are looked up once. */
+export function unitRow(register: Register, code: string, ...cells: CsvRow): CsvRow {
+  const [known, ward] = [wardNames(register), parentOf(code)];
+  let names = known.get(ward);
+  if (!names) known.set(ward, (names = namesOf(register, ward)));
+  cells.push(code, ...names, nameOf(register, code));
+  return cells;
 }
 
 /** Every party that a report for these races can name. */

@@ -12,8 +12,9 @@ import type { App } from '../../http/schemas';
 import { readHead } from '../../record/append';
 import { SHARED_CACHE_SECONDS } from '../races/short-cache';
 import { isDisputed, isWithheld } from '../records/queries';
-import { NAME_COLUMNS, namesOf, partyColumns } from './columns';
-import { sendCsv, type CsvRow } from './stream';
+import { NAME_COLUMNS, partyColumns, unitRow } from './columns';
+import type { CsvCell, CsvRow } from './csv';
+import { sendCsv } from './stream';
 
 const PAGE = 250;
 
@@ -23,16 +24,20 @@ const schema = {
   produces: ['text/csv'],
 };
 
-interface Report extends Pick<RecordRow, 'seq' | 'received_at' | 'payload_hash' | 'warnings'> {
+interface Report extends Pick<RecordRow, 'seq' | 'payload_hash'> {
+  seconds: number;
+  warnings: string | null;
   payload: ReportPayload;
   disputed: boolean;
   withheld: boolean;
   corrected_by: string | null;
 }
 
+/** The driver is slow to parse times and arrays, so they come as a number and a text. */
 async function readReports(db: Db, from: number, to: number): Promise<Report[]> {
   const { rows } = await sql<Report>`
-    select seq, received_at, payload_hash, warnings, payload,
+    select seq, payload_hash, payload, date_part('epoch', received_at) as seconds,
+      nullif(array_to_string(warnings, ' '), '') as warnings,
       ${isDisputed(sql`r.payload_hash`)} as disputed, ${isWithheld(sql`r.photo_sha256`)} as withheld,
       (select payload_hash from records where refers_to = r.payload_hash and type = 'report' limit 1) as corrected_by
     from records r where seq between ${from} and ${to} and type = 'report' order by seq`.execute(db);
@@ -42,17 +47,17 @@ async function readReports(db: Db, from: number, to: number): Promise<Report[]> 
 const yesOrNo = (flag: boolean): string => (flag ? 'yes' : 'no');
 
 /** The columns after the parties'. */
-const DETAILS: Record<string, (report: Report) => CsvRow[number]> = {
+const DETAILS: Record<string, (report: Report) => CsvCell> = {
   registered: ({ payload }) => payload.registered,
   accredited: ({ payload }) => payload.accredited,
   rejected: ({ payload }) => payload.rejected,
   total_valid: ({ payload }) => payload.totalValid,
-  warnings: ({ warnings }) => warnings.join(' ') || null,
+  warnings: ({ warnings }) => warnings,
   disputed: ({ disputed }) => yesOrNo(disputed),
   corrects: ({ payload }) => payload.corrects,
   corrected_by: ({ corrected_by }) => corrected_by,
   captured_at: ({ payload }) => payload.capturedAt,
-  received_at: ({ received_at }) => coarseUtcText(received_at.getTime()),
+  received_at: ({ seconds }) => coarseUtcText(seconds * 1000),
   location: ({ payload }) => payload.location,
   lat: ({ payload }) => payload.lat,
   lng: ({ payload }) => payload.lng,
@@ -66,17 +71,13 @@ export function reportsCsv(app: App, { db, catalogue }: Context): void {
     const head = await readHead(db);
     const { register, elections } = catalogue.current();
     const parties = partyColumns([...elections.values()]);
+    const details = Object.values(DETAILS);
     const rowOf = (report: Report): CsvRow => {
       const { id, electionId, unitCode, figures } = report.payload;
-      return [
-        report.seq,
-        id,
-        electionId,
-        unitCode,
-        ...namesOf(register, unitCode),
-        ...parties.map((party) => figureFor(figures, party)),
-        ...Object.values(DETAILS).map((cell) => cell(report)),
-      ];
+      const row = unitRow(register, unitCode, report.seq, id, electionId);
+      for (const party of parties) row.push(figureFor(figures, party));
+      for (const cell of details) row.push(cell(report));
+      return row;
     };
     async function* batches(): AsyncGenerator<CsvRow[]> {
       for (let from = query.from ?? 1; from <= head.seq; from += PAGE) {

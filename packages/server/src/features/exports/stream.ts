@@ -1,7 +1,7 @@
 import { Readable } from 'node:stream';
-import { stringify } from 'csv-stringify/sync';
 import type { FastifyReply } from 'fastify';
 import pLimit from 'p-limit';
+import { csvLine, type CsvRow } from './csv';
 import { readerBudget } from './readers';
 
 /** One piece is made at a time, so any number of downloads slow each other and not the reports. */
@@ -33,23 +33,6 @@ export function sendPieces(reply: FastifyReply, type: string, pieces: AsyncItera
   return reply.type(`${type}; charset=utf-8`).send(Readable.from(body, { objectMode: false }));
 }
 
-export type CsvRow = (string | number | null)[];
-
-/**
- * Text that a spreadsheet would run as a formula gets a leading apostrophe. All text is quoted, since a
- * spreadsheet that splits at semicolons would otherwise find a formula in the middle of a name.
- */
-const csvText = (rows: CsvRow[]): string =>
-  stringify(rows, {
-    record_delimiter: 'windows',
-    quoted_string: true,
-    escape_formulas: true,
-    // A minus sign is no formula in a number. Options for a cell are slow, so only those get them.
-    cast: {
-      number: (value) => (value < 0 ? { value: String(value), escape_formulas: false } : String(value)),
-    },
-  });
-
 export function sendCsv(
   reply: FastifyReply,
   name: string,
@@ -58,8 +41,8 @@ export function sendCsv(
 ): FastifyReply {
   async function* pieces(): AsyncGenerator<string> {
     // Without the byte order mark, Excel garbles tone marks.
-    yield `\uFEFF${csvText([header])}`;
-    for await (const rows of batches) yield csvText(rows);
+    yield `\uFEFF${csvLine(header)}`;
+    for await (const rows of batches) yield rows.map(csvLine).join('');
   }
   reply.header('content-disposition', `attachment; filename="unofficial-${name}.csv"`);
   return sendPieces(reply, 'text/csv', pieces());

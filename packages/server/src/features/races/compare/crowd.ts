@@ -3,12 +3,14 @@ import { Readable } from 'node:stream';
 import type { ReadableStream } from 'node:stream/web';
 import { parseCode, NATION } from '@pollwitness/core/geography/codes';
 import type { CrowdFigures } from '@pollwitness/core/tally/compare';
+import { votesOf } from '@pollwitness/core/tally/votes';
 import { parse } from 'csv-parse';
 import type { Db } from '../../../db/database';
 import { UserError } from '../../../user-error';
 import { NAME_COLUMNS, partyColumns } from '../../exports/columns';
-import { areaTallies, unitTallies } from '../../exports/race-rows';
+import { areaTallies, isReporting, unitResults } from '../../exports/race-rows';
 import { openCatalogue } from '../../register/catalogue';
+import { nameOf, type RacePlace } from '../extent';
 import type { NamedTally } from '../results';
 
 export interface CrowdPlace extends CrowdFigures {
@@ -30,6 +32,19 @@ async function byCode(batches: AsyncIterable<NamedTally[]>): Promise<Map<string,
   return places;
 }
 
+async function unitsByCode(db: Db, place: RacePlace): Promise<Map<string, CrowdPlace>> {
+  const places = new Map<string, CrowdPlace>();
+  for await (const units of unitResults(db, place)) {
+    for (const unit of units) {
+      const { code, seq, counted } = unit;
+      const name = nameOf(place.register, code);
+      const unitsReporting = Number(isReporting(unit));
+      places.set(code, { code, name, seq, votes: votesOf(counted), unitsReporting, unitsTotal: 1 });
+    }
+  }
+  return places;
+}
+
 export async function crowdInDatabase(db: Db, electionId: string): Promise<Crowd> {
   const { register, elections } = (await openCatalogue(db)).current();
   const race = elections.get(electionId);
@@ -40,7 +55,7 @@ export async function crowdInDatabase(db: Db, electionId: string): Promise<Crowd
   return {
     parties: partyColumns([race]),
     areas: await byCode(areaTallies(db, { register, race, code: NATION })),
-    unitsIn: (code) => byCode(unitTallies(db, { register, race, code })),
+    unitsIn: (code) => unitsByCode(db, { register, race, code }),
   };
 }
 
