@@ -1,7 +1,8 @@
 import { storeFromEnv } from '@pollwitness/server/adapters/object-store/from-env';
-import { createContext, type Context, type ContextParts } from '@pollwitness/server/context';
+import type { Context, ContextParts } from '@pollwitness/server/context';
 import { openDatabase, type Db } from '@pollwitness/server/db/database';
 import { readIdentity } from '@pollwitness/server/keys';
+import { claimDatabase } from '@pollwitness/server/record/claim';
 
 export const databaseUrl = (): string | undefined => process.env['DATABASE_URL'] || undefined;
 
@@ -11,19 +12,29 @@ export async function withDatabase<T>(dataDir: string, work: (db: Db) => Promise
   return work(db).finally(() => db.destroy());
 }
 
+type Basics = Pick<Context, 'db' | 'store' | 'keys' | 'trust' | 'now'>;
+
+async function openBasics(dataDir: string, serving?: boolean): Promise<Basics> {
+  const identity = await readIdentity(dataDir);
+  const store = await storeFromEnv(process.env, dataDir);
+  const db = await openDatabase({ url: databaseUrl(), dataDir, serving });
+  return { ...identity, store, db, now: Date.now };
+}
+
+/** For a command that needs the keys and not the register, which takes a second and 100 MB to load. */
+export async function withKeys<T>(dataDir: string, work: (basics: Basics) => Promise<T>): Promise<T> {
+  const basics = await openBasics(dataDir);
+  return claimDatabase(basics.db, basics.trust)
+    .then(() => work(basics))
+    .finally(() => basics.db.destroy());
+}
+
 type Extras = Pick<ContextParts, 'sender' | 'settings' | 'log'> & { readonly serving?: boolean };
 
 /** The server's state, from its data folder and the environment. Close it with `db.destroy()`. */
 export async function openContext(dataDir: string, { serving, ...extras }: Extras = {}): Promise<Context> {
-  const identity = await readIdentity(dataDir);
-  const store = await storeFromEnv(process.env, dataDir);
-  return createContext({
-    dataDir,
-    ...identity,
-    store,
-    db: await openDatabase({ url: databaseUrl(), dataDir, serving }),
-    ...extras,
-  });
+  const { createContext } = await import('@pollwitness/server/context');
+  return createContext({ dataDir, ...(await openBasics(dataDir, serving)), ...extras });
 }
 
 export async function withContext<T>(dataDir: string, work: (ctx: Context) => Promise<T>): Promise<T> {

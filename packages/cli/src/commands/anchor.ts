@@ -2,12 +2,13 @@ import { entryAddress, identifyLog, SIGSTORE_URL, type PinnedLog } from '@pollwi
 import type { Logged } from '@pollwitness/core/log/entry';
 import { utcText } from '@pollwitness/core/time/lagos';
 import { tryLog } from '@pollwitness/server/adapters/transparency-log/try-log';
+import { DEFAULT_SETTINGS } from '@pollwitness/server/context';
 import { anchorNow } from '@pollwitness/server/features/anchors/anchor-now';
 import { counted, logText, numberText, table, timeText } from '@pollwitness/verifier/print/words';
 import { Command, Option } from 'commander';
 import { address } from '../checking';
 import { dataOption, type DataOptions } from '../options';
-import { withContext } from '../state';
+import { withKeys } from '../state';
 
 const entryText = (log: PinnedLog, { logEntryId, logEntry }: Logged): string =>
   table([
@@ -38,8 +39,8 @@ export const anchor = new Command('anchor')
       );
       return;
     }
-    await withContext(data, async (ctx) => {
-      const made = await anchorNow(ctx);
+    await withKeys(data, async (ctx) => {
+      const made = await anchorNow({ ...ctx, settings: DEFAULT_SETTINGS });
       if (made === null) console.log('No record is waiting for an anchor.');
       else
         console.log(

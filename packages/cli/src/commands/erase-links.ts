@@ -5,7 +5,7 @@ import {
 } from '@pollwitness/server/features/accounts/erase-links';
 import { Command } from 'commander';
 import { dataOption, type DataOptions } from '../options';
-import { withContext } from '../state';
+import { withKeys } from '../state';
 
 export const eraseLinks = new Command('erase-links')
   .summary('erase which account filed which report, for closed elections')
@@ -19,7 +19,7 @@ export const eraseLinks = new Command('erase-links')
   )
   .addOption(dataOption())
   .action(async ({ data, ...options }: DataOptions & EraseOptions) => {
-    const { closedElections, accounts, links, openElections } = await withContext(data, ({ db }) =>
+    const { closedElections, accounts, links, openElections } = await withKeys(data, ({ db }) =>
       erase(db, options),
     );
     const [erased, signedOut] = options.dryRun ? ['to erase', 'to sign out'] : ['erased', 'signed out'];

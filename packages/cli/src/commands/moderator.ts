@@ -4,7 +4,7 @@ import { addModerator, removeModerator } from '@pollwitness/server/features/mode
 import { listModerators, readPrivateLog } from '@pollwitness/server/features/moderation/private-log';
 import { Command } from 'commander';
 import { dataOption, wholeNumber, type DataOptions } from '../options';
-import { withContext } from '../state';
+import { withKeys } from '../state';
 
 const add = new Command('add')
   .summary('let someone sign in to /console')
@@ -16,7 +16,7 @@ const add = new Command('add')
   .addOption(dataOption())
   .action(async (name: string, typed: string, { data }: DataOptions) => {
     const contact = contactFromOperator(typed);
-    await withContext(data, (ctx) => addModerator(ctx, name, contact));
+    await withKeys(data, (ctx) => addModerator(ctx, name, contact));
     console.log(`${name} can now sign in at /console.`);
   });
 
@@ -26,7 +26,7 @@ const remove = new Command('remove')
   .argument('<name>', 'as "moderator list" shows it')
   .addOption(dataOption())
   .action(async (name: string, { data }: DataOptions) => {
-    await withContext(data, ({ db }) => removeModerator(db, name));
+    await withKeys(data, ({ db }) => removeModerator(db, name));
     console.log(`${name} is no longer a moderator.`);
   });
 
@@ -35,7 +35,7 @@ const list = new Command('list')
   .description('Lists the moderators, past and present, with the number of their actions.')
   .addOption(dataOption())
   .action(async ({ data }: DataOptions) => {
-    const moderators = await withContext(data, ({ db }) => listModerators(db));
+    const moderators = await withKeys(data, ({ db }) => listModerators(db));
     if (moderators.length === 0)
       console.log('There are no moderators. Add one with "pollwitness moderator add".');
     for (const { name, removed, actions } of moderators)
@@ -49,7 +49,7 @@ const log = new Command('log')
   .option('--limit <n>', 'how many of the latest actions', wholeNumber(1, 100_000), 100)
   .addOption(dataOption())
   .action(async (only: string | undefined, { data, limit }: DataOptions & { limit: number }) => {
-    const actions = await withContext(data, ({ db }) => readPrivateLog(db, { name: only, limit }));
+    const actions = await withKeys(data, ({ db }) => readPrivateLog(db, { name: only, limit }));
     if (actions.length === 0) console.log('No actions.');
     for (const { at, name, action, subject } of actions)
       console.log([utcText(at.getTime()), name, action, subject].join('\t'));

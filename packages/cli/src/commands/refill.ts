@@ -2,6 +2,7 @@ import { existsSync } from 'node:fs';
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { refill as refillFrom, type RefillOptions } from '@pollwitness/server/operations/refill';
+import { openLedger } from '@pollwitness/server/record/append';
 import { UserError } from '@pollwitness/server/user-error';
 import { fileChunks } from '@pollwitness/verifier/archive/folder';
 import { jsonLines, lineBatches } from '@pollwitness/verifier/archive/lines';
@@ -9,7 +10,7 @@ import { photoPath, RECORDS_FILE } from '@pollwitness/verifier/mirror/layout';
 import { Command } from 'commander';
 import { dataOption, type DataOptions } from '../options';
 import { withProgress } from '../progress';
-import { withContext } from '../state';
+import { withKeys } from '../state';
 
 export const refill = new Command('refill')
   .summary('after a restore, take the missing records back from a mirror')
@@ -26,8 +27,13 @@ export const refill = new Command('refill')
       records: jsonLines(lineBatches(fileChunks(file))),
       photo: (sha256: string) => readFile(photoPath(folder, sha256)).catch(() => null),
     };
-    const { added, unanchored, photosRestored, photosMissing } = await withContext(data, (ctx) =>
-      withProgress((onProgress) => refillFrom(ctx, copy, { anchoredOnly, onProgress })),
+    const { added, unanchored, photosRestored, photosMissing } = await withKeys(data, (ctx) =>
+      withProgress((onProgress) =>
+        refillFrom({ ...ctx, ledger: openLedger(ctx.db, ctx.store, ctx.now) }, copy, {
+          anchoredOnly,
+          onProgress,
+        }),
+      ),
     );
     console.log(
       `Records added: ${added}, of which not yet anchored: ${unanchored}. The server can append again.`,

@@ -3,7 +3,7 @@ import { MAX_APK_BYTES, publishRelease } from '@pollwitness/server/features/rele
 import { UserError } from '@pollwitness/server/user-error';
 import { Command } from 'commander';
 import { dataOption, type DataOptions } from '../options';
-import { withContext } from '../state';
+import { withKeys } from '../state';
 
 export const release = new Command('release')
   .summary('publish an Android build for the site and the update check')
@@ -16,6 +16,6 @@ export const release = new Command('release')
       throw new UserError(`An APK may have at most ${MAX_APK_BYTES / 1e6} MB.`);
     }
     const apk = await readFile(file);
-    const { path, sha256 } = await withContext(data, (ctx) => publishRelease(ctx, version, apk));
+    const { path, sha256 } = await withKeys(data, (ctx) => publishRelease(ctx, version, apk));
     console.log(`Published version ${version} at ${path}\nSHA-256 ${sha256}`);
   });

@@ -3,7 +3,7 @@ import { revokeSessions } from '@pollwitness/server/features/accounts/revoke';
 import { UserError } from '@pollwitness/server/user-error';
 import { Command } from 'commander';
 import { dataOption, type DataOptions } from '../options';
-import { withContext } from '../state';
+import { withKeys } from '../state';
 
 const revoke = new Command('revoke')
   .summary('sign an account out on every phone')
@@ -14,7 +14,7 @@ const revoke = new Command('revoke')
   .action(async (typed: string | undefined, { data, all = false }: DataOptions & { all?: boolean }) => {
     if (all === (typed !== undefined)) throw new UserError('Give either a contact or --all.');
     const whose = typed === undefined ? 'everyone' : contactFromOperator(typed);
-    console.log(`Sessions ended: ${await withContext(data, (ctx) => revokeSessions(ctx, whose))}`);
+    console.log(`Sessions ended: ${await withKeys(data, (ctx) => revokeSessions(ctx, whose))}`);
   });
 
 export const sessions = new Command('sessions')

@@ -33,6 +33,7 @@ export interface Refilled {
   readonly photosMissing: number;
 }
 
+type Target = Pick<Context, 'ledger' | 'store' | 'trust'>;
 type Checked = ExportedRecord & Omit<Entry, 'receivedAt'>;
 
 /** Also how many photos are read at once. */
@@ -42,7 +43,7 @@ const refusal = (why: string): UserError => new UserError(`${why} Nothing was ad
 
 /** The copy's records, each once it is known to follow the one before and to match any anchor that ends at it. */
 async function* linked(
-  { store, trust }: Context,
+  { store, trust }: Target,
   copy: RecordCopy,
   anchored: ReadonlySet<number>,
 ): AsyncGenerator<Checked> {
@@ -77,7 +78,7 @@ function isAuthentic({ payload, payloadHash, signature }: Checked, operatorKey: 
  * turns out to be false or too short leaves nothing behind, and no new report can take a number in the gap.
  */
 export async function refill(
-  ctx: Context,
+  ctx: Target,
   copy: RecordCopy,
   { anchoredOnly, onProgress }: RefillOptions = {},
 ): Promise<Refilled> {

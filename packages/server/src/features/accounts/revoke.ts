@@ -3,7 +3,10 @@ import type { Context } from '../../context';
 import { accountHash } from './keyed-hash';
 
 /** Ends the sessions of one account or of all, and gives their number. Their owners can sign in again. */
-export async function revokeSessions({ db, keys }: Context, whose: Contact | 'everyone'): Promise<number> {
+export async function revokeSessions(
+  { db, keys }: Pick<Context, 'db' | 'keys'>,
+  whose: Contact | 'everyone',
+): Promise<number> {
   const all = db.deleteFrom('sessions');
   const chosen =
     whose === 'everyone'

@@ -2,8 +2,8 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import type { PublishedAnchor } from '@pollwitness/core/api/anchors';
 import type { TransparencyLog } from '@pollwitness/core/log/entry';
 import { rekorLog } from '../../adapters/transparency-log/rekor';
-import type { Context } from '../../context';
 import { readHead } from '../../record/append';
+import type { AnchorContext } from './context';
 import { Anchorer, type Progress } from './anchorer';
 import { firstAnchorOver, newestLogged } from './queries';
 
@@ -14,7 +14,7 @@ const BUSY_WAIT_MS = 100;
  * the last of them, or `null` if none was waiting. Throws a `UserError` if it cannot.
  */
 export async function anchorNow(
-  ctx: Context,
+  ctx: AnchorContext,
   log: TransparencyLog = rekorLog(ctx.trust.log.url),
 ): Promise<PublishedAnchor | null> {
   const before = await newestLogged(ctx.db);

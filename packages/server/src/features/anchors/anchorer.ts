@@ -1,6 +1,6 @@
 import type { TransparencyLog } from '@pollwitness/core/log/entry';
-import type { Context } from '../../context';
 import { readHead } from '../../record/append';
+import type { AnchorContext } from './context';
 import { copiedSizes } from './copies';
 import { CHUNK_RECORDS, growTree } from './grow-tree';
 import { claimAttempt, publishAnchor } from './publish';
@@ -28,7 +28,7 @@ export class Anchorer {
   /** The store is otherwise read only before signing, but a restore must be noticed at the start. */
   private mayBeRestored = true;
 
-  constructor(private readonly ctx: Context) {}
+  constructor(private readonly ctx: AnchorContext) {}
 
   /** Throws a `Setback` if the log or the state of the record stands in the way. */
   async step(turn: Turn): Promise<Progress> {

@@ -2,13 +2,13 @@
 import { checkLogEntry } from '@pollwitness/core/log/check-entry';
 import { rekordOf, type TransparencyLog } from '@pollwitness/core/log/entry';
 import { HOUR_MS } from '@pollwitness/core/time/lagos';
-import type { Context } from '../../context';
+import type { AnchorContext } from './context';
 import { writeCopy } from './copies';
 import type { SignedAnchor } from './queries';
 import { Setback } from './setback';
 
 /** With the usual minute between anchors: 4 s, then doubling up to 5 minutes. */
-function backoffMs({ settings }: Context, attempts: number): number {
+function backoffMs({ settings }: AnchorContext, attempts: number): number {
   return Math.max(settings.anchors.minGapMs, 1000) * Math.min(2 ** attempts / 15, 5);
 }
 
@@ -16,7 +16,7 @@ function backoffMs({ settings }: Context, attempts: number): number {
 const LEASE_AS_ATTEMPTS = 3;
 
 /** Takes the turn to post, for a while: should this server die or freeze, another goes on after it. */
-export async function claimAttempt(ctx: Context, anchor: SignedAnchor): Promise<boolean> {
+export async function claimAttempt(ctx: AnchorContext, anchor: SignedAnchor): Promise<boolean> {
   const now = ctx.now();
   if ((anchor.next_attempt_at?.getTime() ?? Infinity) > now) return false;
   const claimed = await ctx.db
@@ -33,7 +33,11 @@ export async function claimAttempt(ctx: Context, anchor: SignedAnchor): Promise<
   return claimed !== undefined;
 }
 
-export async function publishAnchor(ctx: Context, log: TransparencyLog, anchor: SignedAnchor): Promise<void> {
+export async function publishAnchor(
+  ctx: AnchorContext,
+  log: TransparencyLog,
+  anchor: SignedAnchor,
+): Promise<void> {
   const { db, store, trust, now } = ctx;
   const { to_seq: size, text, signature } = anchor;
   const waiting = db.updateTable('anchors').where('to_seq', '=', size).where('logged_at', 'is', null);

@@ -1,9 +1,14 @@
 /** When an anchor is due, and how far it reaches. */
-import type { Context } from '../../context';
+import type { AnchorContext } from './context';
 import { receivedAtMs, type SignedAnchor } from './queries';
 
 /** Times rise with `seq`, so a bisection finds the place and `records` needs no index on them. */
-async function lastReceivedBy({ db }: Context, cutoffMs: number, from: number, to: number): Promise<number> {
+async function lastReceivedBy(
+  { db }: AnchorContext,
+  cutoffMs: number,
+  from: number,
+  to: number,
+): Promise<number> {
   let [old, young] = [from, to + 1];
   while (young - old > 1) {
     const middle = Math.floor((old + young) / 2);
@@ -15,7 +20,7 @@ async function lastReceivedBy({ db }: Context, cutoffMs: number, from: number, t
 
 /** The size of the anchor that is due, or `null`. `head` is the last record's `seq`. */
 export async function dueSize(
-  ctx: Context,
+  ctx: AnchorContext,
   last: SignedAnchor | undefined,
   head: number,
 ): Promise<number | null> {

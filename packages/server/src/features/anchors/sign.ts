@@ -3,13 +3,13 @@ import { sign } from 'node:crypto';
 import { fromText, toBase64 } from '@pollwitness/core/crypto/bytes';
 import { isTextSignedBy } from '@pollwitness/core/log/ecdsa';
 import { anchorText } from '@pollwitness/core/record/anchor';
-import type { Context } from '../../context';
+import type { AnchorContext } from './context';
 import { copyKey, readCopy, type Copy } from './copies';
 import { consistencyProof, rootAt } from './proofs';
 import type { SignedAnchor } from './queries';
 import { Setback } from './setback';
 
-const textAt = async ({ db, trust }: Context, size: number): Promise<string> =>
+const textAt = async ({ db, trust }: AnchorContext, size: number): Promise<string> =>
   anchorText({ origin: trust.origin, size, root: await rootAt(db, size) });
 
 const conflict = (size: number): Setback =>
@@ -19,7 +19,7 @@ const conflict = (size: number): Setback =>
   );
 
 /** The stored copy of an anchor, once it is seen to be ours and to match the records. */
-async function matchingCopy(ctx: Context, size: number): Promise<Copy> {
+async function matchingCopy(ctx: AnchorContext, size: number): Promise<Copy> {
   const copy = await readCopy(ctx.store, size);
   if (!copy || !isTextSignedBy(copy.signature, copy.text, ctx.trust.anchorKey)) {
     throw new Setback(
@@ -33,7 +33,7 @@ async function matchingCopy(ctx: Context, size: number): Promise<Copy> {
 
 /** If another server has saved a successor to `last` first, this one is dropped, and nobody ever sees it. */
 async function save(
-  { db, now }: Context,
+  { db, now }: AnchorContext,
   last: SignedAnchor | undefined,
   size: number,
   copy: Copy,
@@ -55,13 +55,17 @@ async function save(
 }
 
 /** Takes back an anchor that was signed before the database was restored, with its first signature. */
-export async function adoptAnchor(ctx: Context, last: SignedAnchor | undefined, size: number): Promise<void> {
+export async function adoptAnchor(
+  ctx: AnchorContext,
+  last: SignedAnchor | undefined,
+  size: number,
+): Promise<void> {
   await save(ctx, last, size, await matchingCopy(ctx, size));
 }
 
 /** `newestCopy` is the size of the largest anchor in the object store. The tree must reach `size`. */
 export async function signAnchor(
-  ctx: Context,
+  ctx: AnchorContext,
   last: SignedAnchor | undefined,
   size: number,
   newestCopy: number | undefined,

@@ -10,7 +10,10 @@ it('quotes text, disarms formulas, and leaves numbers and blanks bare', () => {
 });
 
 it('writes any row as csv-stringify does', () => {
-  const awkward = fc.string({ unit: fc.constantFrom(...'=+-@\t\r\n"\',;$& a＝＋－＠Ọ'), maxLength: 5 });
+  const awkward = fc.string({
+    unit: fc.constantFrom(...'=+-@\t\r\n"\',;$& a＝＋－＠Ọ'.split('')),
+    maxLength: 5,
+  });
   const cell = fc.oneof(awkward, fc.string({ unit: 'binary' }), fc.integer(), fc.double(), fc.constant(null));
   const options = { record_delimiter: 'windows', quoted_string: true, escape_formulas: true };
   fc.assert(

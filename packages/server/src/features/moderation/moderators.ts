@@ -18,11 +18,15 @@ export interface Moderator {
   readonly name: string;
 }
 
-const moderatorHash = ({ keys }: Context, { identity }: Contact): string =>
+const moderatorHash = ({ keys }: Pick<Context, 'keys'>, { identity }: Contact): string =>
   keyedHash(keys, 'moderator', identity);
 
 /** Adding a known name gives it this contact, and ends its sessions. */
-export function addModerator(ctx: Context, name: string, contact: Contact): Promise<Moderator> {
+export function addModerator(
+  ctx: Pick<Context, 'db' | 'keys'>,
+  name: string,
+  contact: Contact,
+): Promise<Moderator> {
   if (!NAME.test(name))
     throw new UserError('A name is up to 40 letters, digits and spaces. It is not the contact.');
   const hash = moderatorHash(ctx, contact);

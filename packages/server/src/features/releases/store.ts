@@ -25,7 +25,11 @@ const isApk = (file: Buffer): boolean =>
   file.includes('AndroidManifest.xml') &&
   !file.includes('base/manifest/AndroidManifest.xml');
 
-export async function publishRelease(ctx: Context, version: string, apk: Buffer): Promise<Release> {
+export async function publishRelease(
+  ctx: Pick<Context, 'db' | 'store' | 'now'>,
+  version: string,
+  apk: Buffer,
+): Promise<Release> {
   const checked = v.safeParse(Version, version);
   if (!checked.success) throw new UserError(`The version ${checked.issues[0].message}.`);
   if (!isApk(apk)) throw new UserError('That file is not an APK.');
