@@ -5,7 +5,8 @@ import { postJson, signIn } from '../features/accounts/testing/sign-in';
 import { dumpRows } from '../features/accounts/testing/dump';
 import { sampleReport } from '../sample/observer';
 import { blankPhoto } from '../sample/photo';
-import { pathOf, startWorld, valuesFor, type Route, type World } from './world';
+import { pathOf, startWorld, valuesFor, type World } from './world';
+import type { Route } from './route-table';
 
 const CALLERS = ['nobody', 'anonymous', 'another user', 'upload token', 'deleted account'] as const;
 type Statuses = [number, number, number, number, number];

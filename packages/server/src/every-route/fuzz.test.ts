@@ -7,7 +7,8 @@ import { examineAll } from '../features/moderation/examine';
 import { tallyNow } from '../features/races/tally-now';
 import { newModerator } from '../pages/console/testing';
 import { damaged, inputsOf } from './arbitraries';
-import { pathOf, startWorld, valuesFor, type Route, type World } from './world';
+import { pathOf, startWorld, valuesFor, type World } from './world';
+import type { Route } from './route-table';
 
 /** Set these for a longer hunt. */
 const seed = Number(process.env['FUZZ_SEED'] ?? 20270116);

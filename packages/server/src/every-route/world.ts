@@ -1,8 +1,5 @@
 /** A server with something behind every route, and the list of its routes as Fastify registered them. */
-import { subscribe, unsubscribe } from 'node:diagnostics_channel';
 import { fromBase64, toHex } from '@pollwitness/core/crypto/bytes';
-import type { FastifyInstance } from 'fastify';
-import type * as v from 'valibot';
 import { createLog } from '../context';
 import { anchorNow } from '../features/anchors/anchor-now';
 import { tallyNow } from '../features/races/tally-now';
@@ -10,16 +7,7 @@ import { newModerator, type ConsoleVisitor } from '../pages/console/testing';
 import type { Filed, Observer } from '../sample/observer';
 import { drawSheet } from '../sample/photo';
 import { startTestServer, type TestServer } from '../testing/server';
-
-export interface Route {
-  /** `GET /records/:id` */
-  readonly name: string;
-  readonly method: string;
-  readonly url: string;
-  readonly schema: Partial<Record<'params' | 'querystring' | 'body', v.GenericSchema>> & {
-    readonly security?: unknown;
-  };
-}
+import { withRouteTable, type Route } from './route-table';
 
 export interface World {
   readonly server: TestServer;
@@ -33,22 +21,10 @@ export interface World {
 }
 
 export async function startWorld(): Promise<World> {
-  const registered = new Map<FastifyInstance['server'], Route[]>();
-  function watch(message: unknown): void {
-    const { fastify } = message as { fastify: FastifyInstance };
-    const routes: Route[] = [];
-    registered.set(fastify.server, routes);
-    fastify.addHook('onRoute', ({ method: methods, url, schema = {} }) => {
-      for (const method of [methods].flat()) {
-        if (method !== 'HEAD')
-          routes.push({ name: `${method} ${url}`, method, url, schema: schema as Route['schema'] });
-      }
-    });
-  }
   const errors: string[] = [];
-  subscribe('fastify.initialization', watch);
-  const server = await startTestServer({ log: createLog('error', { write: (line) => errors.push(line) }) });
-  unsubscribe('fastify.initialization', watch);
+  const [server, routes] = await withRouteTable(() =>
+    startTestServer({ log: createLog('error', { write: (line) => errors.push(line) }) }),
+  );
 
   const owner = await server.observer();
   const sheet = { figures: { LP: 7 }, registered: 9, accredited: 8, rejected: 1, totalValid: 7 };
@@ -57,7 +33,7 @@ export async function startWorld(): Promise<World> {
   await tallyNow(server.ctx);
   return {
     server,
-    routes: registered.get(server.app.server) ?? [],
+    routes,
     owner,
     report,
     moderator: await newModerator(server),
@@ -67,7 +43,7 @@ export async function startWorld(): Promise<World> {
 
 /** For each parameter of the route, a value that leads to this report. */
 export function valuesFor(
-  { url }: Route,
+  { url }: Pick<Route, 'url'>,
   { id, seq, payload }: Pick<Filed, 'id' | 'seq' | 'payload'>,
 ): Record<string, string> {
   return {
@@ -80,5 +56,5 @@ export function valuesFor(
   };
 }
 
-export const pathOf = ({ url }: Route, values: Readonly<Record<string, string>>): string =>
+export const pathOf = ({ url }: Pick<Route, 'url'>, values: Readonly<Record<string, string>>): string =>
   url.replace(/:(\w+)\??|\*/g, (_match, name: string = '*') => encodeURIComponent(values[name] ?? 'x'));

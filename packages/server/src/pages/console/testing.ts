@@ -1,9 +1,9 @@
 /** A moderator's browser, for tests that need none of a real one. */
 import { randomUUID } from 'node:crypto';
+import type { Context } from '../../context';
 import { contactFromOperator } from '../../features/accounts/refusals';
 import { lastCode, newAddress, type Inbox } from '../../features/accounts/testing/sign-in';
 import { addModerator } from '../../features/moderation/moderators';
-import type { TestServer } from '../../testing/server';
 import { ENTER_CODE, QUEUE, SIGN_IN } from './paths';
 
 type Fields = Record<string, string>;
@@ -44,7 +44,10 @@ export class ConsoleVisitor {
   }
 }
 
-export async function newModerator(server: TestServer, name: string = randomUUID()): Promise<ConsoleVisitor> {
+export async function newModerator(
+  server: Inbox & { readonly ctx: Context },
+  name: string = randomUUID(),
+): Promise<ConsoleVisitor> {
   const contact = newAddress();
   await addModerator(server.ctx, name, contactFromOperator(contact));
   const visitor = new ConsoleVisitor(server);
