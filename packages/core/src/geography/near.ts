@@ -5,7 +5,7 @@ import { POSITION_SCALE, type RegisterArea, type StateRegister } from './state-r
 
 export const NEAR_ME_M = 2000;
 /** With no unit within `NEAR_ME_M`, wards are still offered from this far. */
-const NEARBY_WARD_M = 10_000;
+export const NEARBY_WARD_M = 10_000;
 const MAX_WARDS = 8;
 
 /** A city has hundreds within 2 km, so each is an index for `register.unitAt` until it is drawn. */

@@ -4,6 +4,7 @@ import { fromText } from '../crypto/bytes';
 import { registerOf } from '../testing/packs';
 import { fold, foldLines } from './fold';
 import { codeInQuery, listSearch, searchRegister } from './search';
+import { sortedByName } from './state-register';
 
 test.each([
   ['Ọ̀ṣun', 'osun'],
@@ -34,6 +35,8 @@ test.each([
   ['PU: 24.18.11.094', '24-18-11-094'],
   ['241811094', '24-18-11-094'],
   ['0241811094', '24-18-11-094'],
+  ['241801', '24-18-01'],
+  ['2418011', null],
   ['24-18-', '24-18'],
   ['024 18 11 0', '24-18-11'],
   ['24 10', '24-10'],
@@ -126,4 +129,9 @@ test('a list is searched in any word order, whole words first', () => {
   expect(search('osun')).toEqual(['Governor of Ọ̀ṣun']);
   expect(search('abuja')).toEqual(['FCT']);
   expect(search('kano')).toEqual([]);
+});
+
+test('places are listed by their plain letters, and numbered ones by their numbers', () => {
+  const names = ['Dala', 'Ɗanbatta', 'Doguwa', 'WARD 2', 'Ward 10'];
+  expect(sortedByName([...names].reverse().map((name) => ({ name }))).map(({ name }) => name)).toEqual(names);
 });

@@ -20,7 +20,7 @@ export function codeInQuery(query: string): string | null {
     .replace(/[.,]/g, ' ')
     .replace(/[\s/-]+0*[\s/-]*$/, '')
     .trim();
-  const run = /^0?(\d\d)(\d\d)(\d\d)?(\d{3})?$/.exec(digits);
+  const run = /^0?(\d\d)(\d\d)(?:(\d\d)(\d{3})?)?$/.exec(digits);
   return parseCode(run === null ? digits : run.slice(1).join(' '));
 }
 

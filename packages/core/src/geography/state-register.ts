@@ -130,9 +130,9 @@ export class StateRegister {
   }
 }
 
-/** Alphabetical, with tone marks and hooks ignored. */
+/** Alphabetical, with tone marks and hooks ignored, and Ward 2 before Ward 10. */
 export const sortedByName = <T extends { readonly name: string }>(places: readonly T[]): T[] =>
   places
-    .map((place) => ({ place, key: fold(place.name) }))
+    .map((place) => ({ place, key: fold(place.name).replace(/\d+/g, (digits) => digits.padStart(4, '0')) }))
     .sort((a, b) => Number(a.key > b.key) - Number(a.key < b.key))
     .map(({ place }) => place);
