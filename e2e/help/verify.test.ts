@@ -206,6 +206,21 @@ test('disputes, withheld photos and corrections are labelled and linked', async 
   await phone.sees(verify.corrects.anotherKey);
 });
 
+test('an anchor that is learnt of later does not turn a record seen as pending into a failure', async () => {
+  const observer = await server.observer();
+  const first = await observer.file({}, distinctCopy(await blankPhoto()));
+  await observer.file({ corrects: first.payloadHash, figures: { APC: 12 } });
+  await open(recordLink(first.id));
+  await outcomeIs(phone, 'pending');
+  await anchorNow(server.ctx);
+  await phone.tap(phone.words.verify.corrected.open);
+  await outcomeIs(phone, 'figuresOnly');
+  await phone.tap(phone.words.common.back);
+  await phone.tap(/^Download the photo/);
+  await phone.button(phone.words.common.photo.enlarge).waitFor();
+  expect(await stepWords()).toEqual(['Passed', 'Passed', 'Passed', 'Waiting', 'Waiting']);
+});
+
 test('the submitter uses their own photo, and their receipt exposes a record that is left unanchored, moved or dropped', async () => {
   await open();
   await signIn(phone, server);

@@ -3,8 +3,8 @@ import { cache } from '../storage/cache';
 import { readJson, type Schema } from '../storage/json';
 import { readReply, urlOf } from './client';
 import { now } from './clock';
+import { exchangePolitely } from './pause';
 import type { ApiFailure } from './result';
-import { exchange } from './transport';
 
 /** The newest copy that the phone has. With a `failure`, that is an earlier one or none. */
 export interface Cached<T> {
@@ -43,7 +43,7 @@ export async function fetchCached<T>(
 ): Promise<Cached<T>> {
   const earlier = await readEntry(path, schema);
   const etag = earlier?.entry.etag;
-  const sent = await exchange({
+  const sent = await exchangePolitely({
     method: 'GET',
     url: urlOf(path),
     headers: etag ? { 'If-None-Match': etag } : {},

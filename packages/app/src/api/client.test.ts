@@ -1,6 +1,6 @@
 import { DAY_MS, HOUR_MS } from '@pollwitness/core/time/lagos';
 import * as v from 'valibot';
-import { ELECTION_NIGHT, launch, pass, signIn, withTestPhone } from '../testing/app';
+import { calls, ELECTION_NIGHT, launch, pass, signIn, withTestPhone } from '../testing/app';
 import { json, PORTAL, refusal } from '../testing/fake-server';
 import { phone } from '../testing/phone';
 
@@ -49,6 +49,38 @@ test('public reads carry no token, send their ETag, and are kept for when there 
   await pass(1000);
   app = await launch();
   expect(await app.fetchCached('/races/a', Race)).toEqual({ ...confirmed, failure: { kind: 'unreadable' } });
+});
+
+test.each([
+  ['the server', refusal(503, 'busy', 20)],
+  ['a proxy', { status: 503, headers: { 'retry-after': '20' }, body: '<h1>Busy</h1>' }],
+])('a read that %s puts off keeps its copy, and is not sent again before its time', async (_who, reply) => {
+  const app = await launch();
+  server().next(
+    RACE,
+    () => json(200, { votes: 5 }),
+    () => reply,
+    () => reply,
+    () => json(200, { votes: 6 }),
+  );
+  server().next(/packs/, () => ({ status: 200, body: 'pack' }));
+  const read = () => app.fetchCached('/races/a', Race);
+  await read();
+  expect(await read()).toMatchObject({
+    value: { votes: 5 },
+    failure: { kind: 'busy', retryAfterMs: 20_000 },
+  });
+
+  await pass(19_000);
+  jest.setSystemTime(ELECTION_NIGHT + DAY_MS);
+  expect((await read()).failure).toEqual({ kind: 'busy', retryAfterMs: 1000, times: 1 });
+  expect(calls(RACE)).toBe(2);
+  expect(await app.download('/packs/24.units')).toMatchObject({ ok: true });
+
+  await pass(1000);
+  expect((await read()).failure).toEqual({ kind: 'busy', retryAfterMs: 20_000, times: 2 });
+  await pass(20_000);
+  expect(await read()).toMatchObject({ value: { votes: 6 }, failure: null });
 });
 
 describe('the clock', () => {

@@ -3,9 +3,10 @@ import { toText } from '@pollwitness/core/crypto/bytes';
 import { getConfig } from '../config/config';
 import type { UploadBody } from '../platform/types';
 import { readJson, type Schema } from '../storage/json';
-import { noteServerDate, now } from './clock';
+import { noteServerDate } from './clock';
+import { exchangePolitely, retryAfterOf } from './pause';
 import type { ApiResult, Failed } from './result';
-import { exchange, type Exchange, type Reply } from './transport';
+import type { Exchange, Reply } from './transport';
 
 export interface Call<T> extends Partial<Pick<Exchange, 'method' | 'patient' | 'onProgress'>> {
   readonly path: string;
@@ -19,6 +20,9 @@ export interface Call<T> extends Partial<Pick<Exchange, 'method' | 'patient' | '
 
 const UNREADABLE: Failed = { ok: false, failure: { kind: 'unreadable' } };
 
+/** A proxy that sheds load sends a page of its own, but its `Retry-After` holds all the same. */
+const BUSY_PROXY: ErrorReply = { code: 'busy', message: '' };
+
 export const urlOf = (path: string): string => getConfig().serverUrl + path;
 
 function textOf({ body }: Reply): string | null {
@@ -29,18 +33,12 @@ function textOf({ body }: Reply): string | null {
   }
 }
 
-/** RFC 9110 §10.2.3: a number of seconds, or a date. */
-function retryAfterMs(header: string | null): number | null {
-  if (header === null) return null;
-  const ms = /^\d+$/.test(header) ? Number(header) * 1000 : Date.parse(header) - now();
-  return Number.isNaN(ms) ? null : Math.max(0, ms);
-}
-
 function failureOf(reply: Reply): Failed {
-  const error = readJson(textOf(reply), ErrorReply);
+  const wait = retryAfterOf(reply);
+  const isBusy = reply.status === 503 && wait !== null;
+  const error = readJson(textOf(reply), ErrorReply) ?? (isBusy ? BUSY_PROXY : null);
   if (!error) return UNREADABLE;
   const { code, message, payloadHash = null } = error;
-  const wait = retryAfterMs(reply.header('retry-after'));
   return {
     ok: false,
     failure: { kind: 'refused', status: reply.status, code, message, retryAfterMs: wait, payloadHash },
@@ -69,13 +67,26 @@ export async function request<T = undefined>(call: Call<T>): Promise<ApiResult<T
     ...(token !== undefined && { Authorization: `Bearer ${token}` }),
   };
   const content = photo ?? (body && JSON.stringify(body));
-  const sent = await exchange({ method, url: urlOf(path), headers, body: content, patient, onProgress });
+  const sent = await exchangePolitely({
+    method,
+    url: urlOf(path),
+    headers,
+    body: content,
+    patient,
+    onProgress,
+  });
   return sent.ok ? readReply(sent.value, call.reply) : sent;
 }
 
 /** A public file, however slowly it comes. */
 export async function download(path: string): Promise<ApiResult<Uint8Array>> {
-  const sent = await exchange({ method: 'GET', url: urlOf(path), headers: {}, patient: true, binary: true });
+  const sent = await exchangePolitely({
+    method: 'GET',
+    url: urlOf(path),
+    headers: {},
+    patient: true,
+    binary: true,
+  });
   if (!sent.ok) return sent;
   const { body } = sent.value;
   return isSuccess(sent.value) && typeof body !== 'string'

@@ -14,7 +14,14 @@ export interface NoAnswer {
   readonly kind: 'unreachable' | 'timeout' | 'unreadable';
 }
 
-export type ApiFailure = Refused | NoAnswer;
+/** A read that the server has put off, `times` in a row. */
+export interface Busy {
+  readonly kind: 'busy';
+  readonly retryAfterMs: number;
+  readonly times: number;
+}
+
+export type ApiFailure = Refused | NoAnswer | Busy;
 
 export interface Failed {
   readonly ok: false;

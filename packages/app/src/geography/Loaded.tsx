@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Failure } from '../ui/Failure';
+import { Failure, type FailureProps } from '../ui/Failure';
 import { Loading } from '../ui/Loading';
 import type { Loadable } from './hooks';
 
@@ -15,13 +15,13 @@ export function Loaded<T>({ from, children }: Props<T>): ReactNode {
     case 'loading':
       return <Loading />;
     case 'unavailable':
-      return <NotOnPhone onRetry={from.retry} />;
+      return <NotOnPhone failure={from.failure} onRetry={from.retry} />;
     case 'ready':
       return children(from.value);
   }
 }
 
-export function NotOnPhone({ onRetry }: { readonly onRetry: () => void }): ReactNode {
+export function NotOnPhone(props: Pick<FailureProps, 'failure' | 'onRetry'>): ReactNode {
   const { t } = useTranslation('places');
-  return <Failure title={t('notOnPhone.title')} text={t('notOnPhone.text')} onRetry={onRetry} />;
+  return <Failure title={t('notOnPhone.title')} advice={t('notOnPhone.text')} {...props} />;
 }

@@ -18,6 +18,8 @@ interface Props extends PlaceMatchesProps {
 /** The costly part of the screen, which is not drawn again for a change anywhere else on it. */
 const Places = memo(function Places(props: PlaceMatchesProps) {
   const { area, query, onArea, onUnit } = props;
+  // A change of language is the exception, since its rows and headings are worded outside any hook.
+  useTranslation();
   if (query !== '') return <PlaceMatches {...props} />;
   return <PlaceList area={area} onArea={(code) => onArea(code, '')} onUnit={onUnit} />;
 });

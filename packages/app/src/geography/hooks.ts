@@ -4,6 +4,7 @@ import { areaAt, NATION } from '@pollwitness/core/geography/codes';
 import type { PlacedUnit } from '@pollwitness/core/geography/places';
 import type { StateRegister } from '@pollwitness/core/geography/state-register';
 import { useEffect, useState } from 'react';
+import type { ApiFailure } from '../api/result';
 import { useNetwork } from '../platform/network-state';
 import { electionsAt, findElection, findUnit, loadState, loadStates, peekState } from './lookup';
 import { useManifest } from './manifest';
@@ -11,7 +12,7 @@ import { GeographyUnavailable, useRevision } from './pack-shelf';
 
 export type Loadable<T> =
   | { readonly status: 'loading' }
-  | { readonly status: 'unavailable'; readonly retry: () => void }
+  | { readonly status: 'unavailable'; readonly failure: ApiFailure | null; readonly retry: () => void }
   | { readonly status: 'ready'; readonly value: T };
 
 /** A wait shorter than this shows no progress, which would only flash and make the wait longer. */
@@ -44,8 +45,9 @@ export function useLoadable<K, T>(load: (key: K) => Promise<T>, key: K, atHand?:
         if (value !== atHand) settle({ status: 'ready', value });
       },
       (error: unknown) => {
-        settle({ status: 'unavailable', retry });
-        if (!(error instanceof GeographyUnavailable)) throw error;
+        const isExpected = error instanceof GeographyUnavailable;
+        settle({ status: 'unavailable', failure: isExpected ? error.failure : null, retry });
+        if (!isExpected) throw error;
       },
     );
     return () => {

@@ -8,7 +8,7 @@ import type { ShippedPacks } from '@pollwitness/core/geography/pack/shipped';
 import { unwrapPack } from '@pollwitness/core/geography/pack/unwrap';
 import { packOf, unitsPackOf } from '@pollwitness/core/testing/packs';
 import { calls, launch, pass, setConnected, withTestPhone } from '../testing/app';
-import { json, PORTAL } from '../testing/fake-server';
+import { json, PORTAL, refusal } from '../testing/fake-server';
 import { phone } from '../testing/phone';
 
 let mockShipped: ShippedPacks | null = null;
@@ -202,6 +202,47 @@ describe('a build with no packs', () => {
     const app = await start();
     expect([await app.name(), await app.name()]).toEqual(['AHEAD', 'AHEAD']);
     expect(calls(/24\.units/)).toBe(1);
+  });
+
+  test("a busy server is asked once for a pack, and the user's own state is fetched when it is free", async () => {
+    const data = dataset();
+    serve(data);
+    const app = await start();
+    await app.settled(app.myUnit.set(UNIT));
+    const free = phone().link;
+    phone().link = (request) => (request.path.includes('?v=') ? refusal(503, 'busy', 30) : free(request));
+    for (let tries = 0; tries < 3; tries++) {
+      await expect(app.name()).rejects.toMatchObject({ failure: { kind: 'busy' } });
+    }
+    expect(downloads()).toEqual(['24.units']);
+
+    phone().link = () => refusal(503, 'busy', 30);
+    setConnected(false);
+    setConnected(true);
+    await pass();
+    serve(data);
+    await pass(29_000);
+    expect(phone().requests).toEqual([]);
+    await pass(32_000);
+    expect(await app.settled(app.hasState(UNIT))).toBe(true);
+    // Screens that went without it load again.
+    expect(jest.requireActual<typeof import('./pack-shelf')>('./pack-shelf').useRevision.getState()).toBe(1);
+  });
+
+  test('ballots alone do not count as having the state', async () => {
+    serve(dataset());
+    const app = await start();
+    await app.parties();
+    expect(await app.settled(Promise.all([app.hasBallots(UNIT), app.hasState(UNIT)]))).toEqual([true, false]);
+  });
+
+  test('Near me offers wards from 8 km away, where no state has a unit in the same cell', async () => {
+    serve(dataset());
+    const app = await start();
+    const { units, wards } = await app.settled(
+      app.unitsNear({ lat: BORDER.lat - 0.07, lng: BORDER.lng - 0.03 }),
+    );
+    expect([units, wards.map(({ ward }) => ward.code)]).toEqual([[], ['24-01-01', '27-01-01']]);
   });
 
   test('Near me names a state that it could not open, and sends no position', async () => {

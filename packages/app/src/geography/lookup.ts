@@ -2,13 +2,14 @@ import { electionsPack, RACES_PACK, unitsPack, type ManifestState } from '@pollw
 import { isHeldAt, type Election } from '@pollwitness/core/election/election';
 import { areaAt, NATION } from '@pollwitness/core/geography/codes';
 import { reaches } from '@pollwitness/core/geography/footprint';
-import { NEAR_ME_M, nearby, type Nearby } from '@pollwitness/core/geography/near';
+import { NEAR_ME_M, nearby, NEARBY_WARD_M, type Nearby } from '@pollwitness/core/geography/near';
 import { decodeElections, decodeRaces, type RaceEntry } from '@pollwitness/core/geography/pack/elections';
 import { openUnits } from '@pollwitness/core/geography/pack/units';
 import type { PlacedUnit, Position } from '@pollwitness/core/geography/places';
-import type { StateRegister } from '@pollwitness/core/geography/state-register';
+import { StateRegister } from '@pollwitness/core/geography/state-register';
+import type { ApiFailure } from '../api/result';
 import { idle } from './idle';
-import { currentManifest } from './manifest';
+import { refreshManifest, savedManifest } from './manifest';
 import { myUnitCode } from './my-unit';
 import { GeographyUnavailable, PackShelf } from './pack-shelf';
 import { noteOpened, recentStates } from './recent-states';
@@ -20,9 +21,11 @@ const registers = new PackShelf(openUnits, STATES_IN_MEMORY, (register) => regis
 const ballots = new PackShelf(decodeElections, 2 * STATES_IN_MEMORY);
 const races = new PackShelf(decodeRaces, 1);
 
+/** Waits for the server only when the app has no manifest at all. */
 export async function loadStates(): Promise<readonly ManifestState[]> {
-  const manifest = await currentManifest();
-  if (manifest === null) throw new GeographyUnavailable('manifest');
+  const failure = (await savedManifest()) === null ? await refreshManifest() : null;
+  const manifest = await savedManifest();
+  if (manifest === null) throw new GeographyUnavailable(failure);
   return manifest.states;
 }
 
@@ -61,7 +64,7 @@ export async function findUnit(code: string): Promise<PlacedUnit | null> {
 }
 
 /** The elections held anywhere in the state that holds a code, by date and then type. */
-export async function electionsInState(code: string): Promise<Election[]> {
+async function electionsInState(code: string): Promise<Election[]> {
   const state = await stateOf(code);
   return state === null ? [] : ballots.open(electionsPack(state));
 }
@@ -93,11 +96,14 @@ export async function findElection(id: string): Promise<Election | null> {
 export const hasBallots = (unitCode: string): Promise<boolean> =>
   ballots.has(electionsPack(areaAt(unitCode, 'state')));
 
-/** Brings the phone's copy of a state and its ballots up to date. */
-export async function keepState(code: string): Promise<void> {
+/** Whether a unit and its ballots can both be had with no network. */
+export const hasState = async (unitCode: string): Promise<boolean> =>
+  (await hasBallots(unitCode)) && registers.has(unitsPack(areaAt(unitCode, 'state')));
+
+/** Brings the phone's copy of a state and its ballots up to date. `null` if it now is. */
+export async function keepState(code: string): Promise<ApiFailure | null> {
   const state = areaAt(code, 'state');
-  await ballots.keepCurrent(electionsPack(state));
-  await registers.keepCurrent(unitsPack(state));
+  return (await ballots.keepCurrent(electionsPack(state))) ?? registers.keepCurrent(unitsPack(state));
 }
 
 export interface NearMe extends Nearby {
@@ -107,14 +113,18 @@ export interface NearMe extends Nearby {
 
 /** Worked out on the phone. The server learns at most which state was downloaded. */
 export async function unitsNear(position: Position): Promise<NearMe> {
-  const states = (await loadStates()).filter(({ footprint }) => reaches(footprint, position, NEAR_ME_M));
-  const orMissing = (error: unknown): null => {
-    if (error instanceof GeographyUnavailable) return null;
+  const all = await loadStates();
+  const within = (radiusM: number): ManifestState[] =>
+    all.filter(({ footprint }) => reaches(footprint, position, radiusM));
+  const close = within(NEAR_ME_M);
+  const states = close.length > 0 ? close : within(NEARBY_WARD_M);
+  const orMissing = (error: unknown): GeographyUnavailable => {
+    if (error instanceof GeographyUnavailable) return error;
     throw error;
   };
   const opened = await Promise.all(states.map(({ code }) => loadState(code).catch(orMissing)));
-  const present = opened.filter((register) => register !== null);
-  if (states.length > 0 && present.length === 0) throw new GeographyUnavailable('near');
-  const missingStates = states.filter((_, at) => opened[at] === null).map(({ name }) => name);
-  return { ...nearby(present, position), missingStates };
+  const present = opened.filter((register) => register instanceof StateRegister);
+  if (present.length === 0 && opened[0] instanceof GeographyUnavailable) throw opened[0];
+  const missing = states.filter((_, at) => opened[at] instanceof GeographyUnavailable);
+  return { ...nearby(present, position), missingStates: missing.map(({ name }) => name) };
 }

@@ -1,11 +1,12 @@
 import { Manifest, type Calendar } from '@pollwitness/core/api/packs';
 import { create } from 'zustand';
 import { fetchCached, readCached } from '../api/cached';
+import type { ApiFailure } from '../api/result';
 import { shippedPacks } from './shipped/packs';
 
 const PATH = '/packs/manifest';
 
-export const manifestStore = create<{ manifest: Manifest | null }>(() => ({ manifest: null }));
+const manifestStore = create<{ manifest: Manifest | null }>(() => ({ manifest: null }));
 
 export const useManifest = (): Manifest | null => manifestStore((state) => state.manifest);
 
@@ -25,15 +26,15 @@ async function restore(): Promise<void> {
 }
 
 let restored: Promise<void> | undefined;
-let refreshing: Promise<boolean> | undefined;
+let refreshing: Promise<ApiFailure | null> | undefined;
 
-/** Asks the server what is current. False if it could not be reached. */
-export function refreshManifest(): Promise<boolean> {
-  const refresh = async (): Promise<boolean> => {
+/** Asks the server what is current. `null` if it answered. */
+export function refreshManifest(): Promise<ApiFailure | null> {
+  const refresh = async (): Promise<ApiFailure | null> => {
     await (restored ??= restore());
     const { value, failure } = await fetchCached(PATH, Manifest, { patient: true });
     if (failure === null) adopt(value);
-    return failure === null;
+    return failure;
   };
   return (refreshing ??= refresh().finally(() => (refreshing = undefined)));
 }
@@ -41,11 +42,5 @@ export function refreshManifest(): Promise<boolean> {
 /** The manifest that the app has, with no request. */
 export async function savedManifest(): Promise<Manifest | null> {
   await (restored ??= restore());
-  return manifestStore.getState().manifest;
-}
-
-/** Waits for the server only when the app has no manifest at all. */
-export async function currentManifest(): Promise<Manifest | null> {
-  if ((await savedManifest()) === null) await refreshManifest();
   return manifestStore.getState().manifest;
 }

@@ -2,6 +2,7 @@ import { MalformedPack, versionOfPack } from '@pollwitness/core/geography/pack/c
 import { fromDenseText } from '@pollwitness/core/geography/pack/dense-text';
 import { create } from 'zustand';
 import { download } from '../api/client';
+import type { ApiFailure, ApiResult, Failed } from '../api/result';
 import { cache } from '../storage/cache';
 import { idle } from './idle';
 import { bodyOf } from './inflate';
@@ -11,15 +12,21 @@ import { shippedPacks } from './shipped/packs';
 /** The data asked for is not on the phone, and the server could not supply it. */
 export class GeographyUnavailable extends Error {
   override readonly name = 'GeographyUnavailable';
+
+  constructor(readonly failure: ApiFailure | null) {
+    super(failure?.kind);
+  }
 }
 
-/** Rises whenever a pack that was in use is replaced by a newer one. */
+/** Rises whenever a pack arrives that a screen went without, or that replaces one in use. */
 export const useRevision = create<number>(() => 0);
 
 interface Opened<T> {
   readonly version: string;
   readonly value: T;
 }
+
+const UNUSABLE: Failed = { ok: false, failure: { kind: 'unreadable' } };
 
 const cacheKey = (name: string): string => `pack:${name}`;
 
@@ -58,6 +65,7 @@ const wantedVersion = async (name: string): Promise<string | undefined> =>
 export class PackShelf<T> {
   /** Least recently used first. */
   private readonly opened = new Map<string, Opened<T>>();
+  private readonly missed = new Set<string>();
 
   /** `finish` reads and checks whatever `decode` leaves for later. It runs when the phone is idle. */
   constructor(
@@ -72,8 +80,7 @@ export class PackShelf<T> {
   }
 
   async open(name: string): Promise<T> {
-    const opened = this.opened.get(name) ?? (await this.readLocal(name)) ?? (await this.fetch(name));
-    if (opened === null) throw new GeographyUnavailable(name);
+    const opened = this.opened.get(name) ?? (await this.readLocal(name)) ?? (await this.fetchFirst(name));
     this.remember(name, opened);
     void this.keepCurrent(name);
     return opened.value;
@@ -85,10 +92,18 @@ export class PackShelf<T> {
   }
 
   /** Downloads the pack unless the phone's copy is current. That copy is not decoded to find out. */
-  async keepCurrent(name: string): Promise<void> {
+  async keepCurrent(name: string): Promise<ApiFailure | null> {
     const wanted = await wantedVersion(name);
-    if (wanted === undefined || (await this.heldVersion(name, wanted)) === wanted) return;
-    await this.fetch(name);
+    if (wanted === undefined || (await this.heldVersion(name, wanted)) === wanted) return null;
+    const fetched = await this.fetch(name);
+    return fetched.ok ? null : fetched.failure;
+  }
+
+  private async fetchFirst(name: string): Promise<Opened<T>> {
+    const fetched = await this.fetch(name);
+    if (fetched.ok) return fetched.value;
+    this.missed.add(name);
+    throw new GeographyUnavailable(fetched.failure);
   }
 
   private async heldVersion(name: string, wanted: string): Promise<string | null> {
@@ -132,20 +147,20 @@ export class PackShelf<T> {
     return null;
   });
 
-  private readonly fetch = shared(async (name) => {
+  private readonly fetch = shared(async (name): Promise<ApiResult<Opened<T>>> => {
     const wanted = await wantedVersion(name);
-    if (wanted === undefined) return null;
+    if (wanted === undefined) return UNUSABLE;
     const reply = await download(`/packs/${name}?v=${wanted}`);
-    const fresh = reply.ok ? await this.read(reply.value) : null;
-    if (!reply.ok || fresh === null) return null;
+    if (!reply.ok) return reply;
+    const fresh = await this.read(reply.value);
     const replaces = this.opened.has(name);
-    if (replaces && !(await this.isSound(fresh.value))) return null;
+    if (fresh === null || (replaces && !(await this.isSound(fresh.value)))) return UNUSABLE;
     // The server may have moved on since the manifest. Its answer still settles this version's request.
     const opened = this.remember(name, { version: wanted, value: fresh.value });
-    if (replaces) useRevision.setState((revision) => revision + 1);
+    if (this.missed.delete(name) || replaces) useRevision.setState((revision) => revision + 1);
     const save = (): Promise<void> => this.save(name, reply.value, fresh.value);
     if (replaces || this.finish === undefined) await save();
     else void idle().then(save);
-    return opened;
+    return { ok: true, value: opened };
   });
 }

@@ -1,13 +1,19 @@
+import { retryWhenFree } from '../api/backoff';
 import { onForeground } from '../platform/foreground';
 import { useNetwork } from '../platform/network-state';
+import type { Unsubscribe } from '../platform/types';
 import { keepState } from './lookup';
 import { refreshManifest } from './manifest';
 import { myUnitCode } from './my-unit';
 
+let cancelRetry: Unsubscribe | undefined;
+
 /** Learns what is current, and updates the user's own state. Other states update when they are opened. */
 export async function refreshGeography(): Promise<void> {
   const mine = myUnitCode();
-  if ((await refreshManifest()) && mine !== null) await keepState(mine);
+  const failure = (await refreshManifest()) ?? (mine === null ? null : await keepState(mine));
+  cancelRetry?.();
+  cancelRetry = retryWhenFree(failure, () => void refreshGeography());
 }
 
 /** Call once, after the device has started. */

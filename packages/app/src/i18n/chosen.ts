@@ -3,7 +3,7 @@ import { preference } from '../storage/preferences';
 import { LANGUAGES, type Language } from './languages';
 import { showLanguage } from './setup';
 
-export const chosenLanguage = preference('language', v.picklist(LANGUAGES), 'en');
+const chosenLanguage = preference('language', v.picklist(LANGUAGES), 'en');
 
 export async function chooseLanguage(language: Language): Promise<void> {
   await showLanguage(language);

@@ -9,7 +9,6 @@ export default {
     delete: 'Delete',
     retry: 'Try again',
     refresh: 'Refresh',
-    search: 'Search',
     signIn: 'Sign in',
     verify: 'Verify',
     on: 'On',
@@ -23,6 +22,9 @@ export default {
       'Hausa, Yoruba and Igbo were written by a language model and need a native speaker’s review.',
     unreachable: 'Could not reach the server',
     checkSignal: 'Check your signal or data, then try again.',
+    tryLater: 'The signal may be weak, or the server busy. Try again shortly.',
+    busy: 'The server is busy',
+    triesAgain: 'The app tries again by itself.',
     saveFailed: 'Could not save on this phone. Free some space, then try again.',
     crash: {
       title: 'This screen could not open',
@@ -47,7 +49,6 @@ export default {
         'They are crowd reports, not official results. Only the electoral commission declares official results.',
     },
     terms: {
-      state: 'State',
       lga: 'Local government area',
       ward: 'Ward',
       unit: 'Polling unit',
@@ -158,6 +159,7 @@ export default {
       send_failed: 'The code could not be sent. Try again, or choose the other way.',
       bad_code: 'That code is wrong or too old. Check it, or ask for a new one.',
       bad_key: 'This phone could not make a signing key. Try again.',
+      busy: 'The server is busy. Wait {{minutes}} min, then try again. You can still photograph a sheet and send it later.',
       unreachable:
         'Could not reach the server. Check your signal, then try again. You can still photograph a sheet and send it later.',
     },
@@ -456,7 +458,7 @@ export default {
       ok: 'The server knows your account.',
       signedOut: 'Sign in while you have signal. Codes can be slow on election day.',
       expired: 'Your sign-in has ended. Sign in again.',
-      unconfirmed: 'You are signed in here. Check again with signal, so the server can confirm it.',
+      unconfirmed: 'You are signed in here, but the server has not confirmed it. Check again later.',
     },
     key: {
       name: 'Signing key',
@@ -522,6 +524,7 @@ export default {
     },
     closed: 'Closed to reports',
     checked: 'Checked {{age}}',
+    checkedBusy: 'Checked {{age}}. The server is busy, so the app tries again by itself.',
     checking: 'Checking… (saved {{age}})',
     saved: 'These figures were saved on this phone {{age}}, and may be out of date.',
     coverage: 'Reports from {{n}} of {{total}} units',
@@ -590,7 +593,7 @@ export default {
       preview: 'Show a small preview (about {{size}})',
       open: 'Open the photo',
       openSized: 'Open the photo ({{size}})',
-      failed: 'The photo did not load. Check your signal, then tap again.',
+      failed: 'The photo did not load. The signal may be weak, or the server busy. Try again shortly.',
       withheld: 'A moderator has withheld this photo to protect someone. The figures can still be verified.',
     },
   },
@@ -614,7 +617,7 @@ export default {
       pending: 'It is published, and waits to be sealed in the log. That usually takes up to 15 minutes.',
       overdue: 'It should have been sealed in the log by now. Until it is, only the operator vouches for it.',
       unchecked:
-        'Some evidence did not arrive. This is no sign of tampering. Check your signal, then try again.',
+        'Some evidence did not arrive. This is no sign of tampering. The signal may be weak, or the server busy. Try again shortly.',
       notFound:
         'The server says that it has no such record. Check the link. A report that is still queued has none yet.',
       failed: 'The evidence contradicts this record. Do not rely on it.',
@@ -663,7 +666,7 @@ export default {
       withheld: 'The photo is withheld.',
     },
     getPhoto: 'Download the photo',
-    photoFailed: 'The photo did not arrive. Check your signal, then try again.',
+    photoFailed: 'The photo did not arrive. The signal may be weak, or the server busy. Try again shortly.',
     taken: 'Photo taken',
     place: 'Rough position',
     ownCopy: 'What you signed',
@@ -744,7 +747,7 @@ export default {
       send: 'Send to the moderators',
       sent: 'Thank you. The report is in the moderators’ queue.',
       tooMany: 'You have flagged too many reports today. Try again tomorrow.',
-      failed: 'The flag was not sent. Check your signal, then try again.',
+      failed: 'The flag was not sent. The signal may be weak, or the server busy. Try again shortly.',
     },
     practice: {
       verified:
@@ -843,7 +846,8 @@ export default {
       action: 'Delete for good',
       deleted: 'Your account has been deleted.',
       needsSignIn: 'Your sign-in has ended. Sign in again, then delete the account.',
-      failed: 'The server did not confirm the deletion. Check your signal, then try again.',
+      failed:
+        'The server did not confirm the deletion. The signal may be weak, or the server busy. Try again shortly.',
     },
     app: 'This app',
     version: 'Version',

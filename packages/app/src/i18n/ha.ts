@@ -11,7 +11,6 @@ export default {
     delete: 'Goge',
     retry: 'Sake gwadawa',
     refresh: 'Sabunta',
-    search: 'Bincika',
     signIn: 'Shiga',
     verify: 'Tabbatar',
     on: 'A kunne',
@@ -24,6 +23,9 @@ export default {
     translationNote: 'Manhajar AI ce ta rubuta Hausa, Yarbanci da Igbo, kuma suna buƙatar bitar mai harshen.',
     unreachable: 'Ba a sami sabar ba',
     checkSignal: 'Duba sabis ko datarka, sannan ka sake gwadawa.',
+    tryLater: 'Wataƙila sabis ba shi da ƙarfi, ko sabar tana da cunkoso. Sake gwadawa anjima.',
+    busy: 'Sabar tana da cunkoso',
+    triesAgain: 'Manhajar za ta sake gwadawa da kanta.',
     saveFailed: 'Ba a iya ajiyewa a wannan wayar ba. Rage wasu abubuwa, sannan ka sake gwadawa.',
     crash: {
       title: 'Wannan shafin bai buɗe ba',
@@ -47,7 +49,6 @@ export default {
       unofficial: 'Rahotannin jama’a ne, ba sakamakon hukuma ba. Hukumar zaɓe ce kaɗai ke bayyana sakamako.',
     },
     terms: {
-      state: 'Jiha',
       lga: 'Ƙaramar hukuma',
       ward: 'Gunduma',
       unit: 'Rumfar zaɓe',
@@ -159,6 +160,7 @@ export default {
       send_failed: 'Ba a iya aika lambar ba. Sake gwadawa, ko ka zaɓi ɗayar hanyar.',
       bad_code: 'Lambar ba daidai ba ce ko ta tsufa. Duba ta, ko ka nemi sabuwa.',
       bad_key: 'Wannan wayar ba ta iya ƙirƙirar mabuɗin sa hannu ba. Sake gwadawa.',
+      busy: 'Sabar tana da cunkoso. Jira minti {{minutes}}, sannan ka sake gwadawa. Za ka iya ɗaukar hoton takarda ka aika daga baya.',
       unreachable:
         'Ba a sami sabar ba. Duba sabis, sannan ka sake gwadawa. Za ka iya ɗaukar hoton takarda ka aika daga baya.',
     },
@@ -458,7 +460,7 @@ export default {
       ok: 'Sabar ta san asusunka.',
       signedOut: 'Shiga tun kana da sabis. Lambobi kan yi jinkiri ranar zaɓe.',
       expired: 'Shigarka ta ƙare. Sake shiga.',
-      unconfirmed: 'Ka shiga a nan. Sake dubawa da sabis don sabar ta tabbatar.',
+      unconfirmed: 'Ka shiga a nan, amma sabar ba ta tabbatar ba tukuna. Sake dubawa anjima.',
     },
     key: {
       name: 'Makullin sa hannu',
@@ -524,6 +526,7 @@ export default {
     },
     closed: 'An rufe karɓar rahoto',
     checked: 'An duba {{age}}',
+    checkedBusy: 'An duba {{age}}. Sabar tana da cunkoso, don haka manhajar za ta sake gwadawa da kanta.',
     checking: 'Ana dubawa… (an ajiye {{age}})',
     saved: 'An ajiye waɗannan alƙaluman a wayar nan {{age}}, kuma wataƙila sun tsufa.',
     coverage: 'Rahotanni daga rumfuna {{n}} cikin {{total}}',
@@ -593,7 +596,8 @@ export default {
       preview: 'Nuna ƙaramin hoto (kimanin {{size}})',
       open: 'Buɗe hoton',
       openSized: 'Buɗe hoton ({{size}})',
-      failed: 'Hoton bai buɗe ba. Duba sabis, sannan ka sake taɓawa.',
+      failed:
+        'Hoton bai buɗe ba. Wataƙila sabis ba shi da ƙarfi, ko sabar tana da cunkoso. Sake gwadawa anjima.',
       withheld: 'Mai sa ido ya ɓoye wannan hoton don kare wani. Har yanzu ana iya tabbatar da alƙaluman.',
     },
   },
@@ -616,7 +620,7 @@ export default {
       pending: 'An wallafa shi, yana jiran hatimi a kundin shaida. Yakan ɗauki har minti 15.',
       overdue: 'Ya kamata a ce an hatimce shi yanzu. Kafin nan, mai gudanarwa ne kaɗai shaidarsa.',
       unchecked:
-        'Wasu shaidu ba su iso ba. Wannan ba alamar maguɗi ba ce. Duba sabis, sannan ka sake gwadawa.',
+        'Wasu shaidu ba su iso ba. Wannan ba alamar maguɗi ba ce. Wataƙila sabis ba shi da ƙarfi, ko sabar tana da cunkoso. Sake gwadawa anjima.',
       notFound: 'Sabar ta ce ba ta da wannan bayani. Duba mahaɗin. Rahoton da ke jira ba shi da shi tukuna.',
       failed: 'Shaidar ta saɓa da wannan bayani. Kada ka dogara da shi.',
     },
@@ -664,7 +668,8 @@ export default {
       withheld: 'An ɓoye hoton.',
     },
     getPhoto: 'Sauke hoton',
-    photoFailed: 'Hoton bai iso ba. Duba sabis, sannan ka sake gwadawa.',
+    photoFailed:
+      'Hoton bai iso ba. Wataƙila sabis ba shi da ƙarfi, ko sabar tana da cunkoso. Sake gwadawa anjima.',
     taken: 'Lokacin hoto',
     place: 'Ƙiyasin wuri',
     ownCopy: 'Abin da ka sa wa hannu',
@@ -745,7 +750,8 @@ export default {
       send: 'Aika wa masu sa ido',
       sent: 'Mun gode. Rahoton yana layin masu sa ido.',
       tooMany: 'Ka kai ƙara da yawa yau. Sake gwadawa gobe.',
-      failed: 'Ba a aika ƙarar ba. Duba sabis, sannan ka sake gwadawa.',
+      failed:
+        'Ba a aika ƙarar ba. Wataƙila sabis ba shi da ƙarfi, ko sabar tana da cunkoso. Sake gwadawa anjima.',
     },
     practice: {
       verified:
@@ -845,7 +851,8 @@ export default {
       action: 'Goge har abada',
       deleted: 'An goge asusunka.',
       needsSignIn: 'Shigarka ta ƙare. Sake shiga, sannan ka goge asusun.',
-      failed: 'Sabar ba ta tabbatar da gogewar ba. Duba sabis, sannan ka sake gwadawa.',
+      failed:
+        'Sabar ba ta tabbatar da gogewar ba. Wataƙila sabis ba shi da ƙarfi, ko sabar tana da cunkoso. Sake gwadawa anjima.',
     },
     app: 'Wannan manhaja',
     version: 'Siga',

@@ -11,7 +11,6 @@ export default {
     delete: 'Hichapụ',
     retry: 'Nwaa ọzọ',
     refresh: 'Mee ka ọ dị ọhụrụ',
-    search: 'Chọọ',
     signIn: 'Banye',
     verify: 'Nyochaa',
     on: 'Gbanyere',
@@ -24,6 +23,9 @@ export default {
     translationNote: 'Ngwa AI dere Hausa, Yoruba na Igbo, ha chọkwara ka onye nwe asụsụ ahụ nyochaa ha.',
     unreachable: 'Enweghị ike iru sava',
     checkSignal: 'Lelee netwọk ma ọ bụ data gị, nwaakwa ọzọ.',
+    tryLater: 'O nwere ike ịbụ na netwọk adịghị ike, ma ọ bụ na ọrụ ji sava. Nwaa ọzọ n’oge na-adịghị anya.',
+    busy: 'Ọrụ ji sava',
+    triesAgain: 'Ngwa a ga-anwa ọzọ n’onwe ya.',
     saveFailed: 'Enweghị ike ichekwa n’ekwentị a. Wepụta ohere, nwaakwa ọzọ.',
     crash: {
       title: 'Ibe a emepeghị',
@@ -47,7 +49,6 @@ export default {
       unofficial: 'Ha bụ akụkọ ọha, ọ bụghị nsonaazụ gọọmentị. Naanị ụlọ ọrụ ntuli aka na-ekwupụta nsonaazụ.',
     },
     terms: {
-      state: 'Steeti',
       lga: 'Ọchịchị ime obodo',
       ward: 'Wọọdụ',
       unit: 'Ebe ịtụ vootu',
@@ -158,6 +159,7 @@ export default {
       send_failed: 'Enweghị ike izipu koodu. Nwaa ọzọ, ma ọ bụ họrọ ụzọ nke ọzọ.',
       bad_code: 'Koodu ahụ ezighi ezi ma ọ bụ o meela ochie. Lelee ya, ma ọ bụ rịọ nke ọhụrụ.',
       bad_key: 'Ekwentị a enweghị ike ịmepụta igodo mbinye aka. Nwaa ọzọ.',
+      busy: 'Ọrụ ji sava. Chere nkeji {{minutes}}, nwaakwa ọzọ. Ị ka nwere ike ise akwụkwọ foto ma zipu ya ma emechaa.',
       unreachable:
         'Enweghị ike iru sava. Lelee netwọk, nwaakwa ọzọ. Ị ka nwere ike ise akwụkwọ foto ma zipu ya ma emechaa.',
     },
@@ -456,7 +458,7 @@ export default {
       ok: 'Sava maara akaụntụ gị.',
       signedOut: 'Banye mgbe netwọk dị. Koodu nwere ike igbu oge n’ụbọchị ntuli aka.',
       expired: 'Mbanye gị agwụla. Banye ọzọ.',
-      unconfirmed: 'Ị banyere ebe a. Lelee ọzọ mgbe netwọk dị ka sava kwado ya.',
+      unconfirmed: 'Ị banyere ebe a, mana sava akwadobeghị ya. Lelee ọzọ ma emechaa.',
     },
     key: {
       name: 'Igodo mbinye aka',
@@ -523,6 +525,7 @@ export default {
     },
     closed: 'Anaghịzi anara akụkọ',
     checked: 'Elere ya {{age}}',
+    checkedBusy: 'Elere ya {{age}}. Ọrụ ji sava, ya mere ngwa a ga-anwa ọzọ n’onwe ya.',
     checking: 'A na-elele… (echekwara {{age}})',
     saved: 'Echekwara ọnụọgụ ndị a n’ekwentị a {{age}}, ha nwere ike ịgbanweela.',
     coverage: 'Akụkọ si n’ebe {{n}} n’ime {{total}}',
@@ -592,7 +595,8 @@ export default {
       preview: 'Gosi obere foto (ihe dịka {{size}})',
       open: 'Mepee foto',
       openSized: 'Mepee foto ({{size}})',
-      failed: 'Foto ahụ emepeghị. Lelee netwọk gị, pịakwa ọzọ.',
+      failed:
+        'Foto ahụ emepeghị. O nwere ike ịbụ na netwọk adịghị ike, ma ọ bụ na ọrụ ji sava. Nwaa ọzọ n’oge na-adịghị anya.',
       withheld: 'Onye nlekọta ezochiela foto a iji chebe mmadụ. A ka nwere ike inyocha ọnụọgụ ya.',
     },
   },
@@ -614,7 +618,8 @@ export default {
       figuresOnly: 'Ọnụọgụ agbanwebeghị kemgbe e binyere aka. Nke a egosighị na ha bụ eziokwu.',
       pending: 'E bipụtala ya, ọ na-eche akara n’akwụkwọ akaebe. Ọ na-ewekarị ruo nkeji 15.',
       overdue: 'O kwesịrị ka a kaalarị ya akara. Ruo mgbe ahụ, naanị onye nlekọta na-agbara ya akaebe.',
-      unchecked: 'Ụfọdụ ihe akaebe erubeghị. Nke a abụghị akara wayo. Lelee netwọk gị, nwaakwa ọzọ.',
+      unchecked:
+        'Ụfọdụ ihe akaebe erubeghị. Nke a abụghị akara wayo. O nwere ike ịbụ na netwọk adịghị ike, ma ọ bụ na ọrụ ji sava. Nwaa ọzọ n’oge na-adịghị anya.',
       notFound: 'Sava sịrị na o nweghị ndekọ a. Lelee njikọ ahụ. Akụkọ ka na-eche enwebeghị nke ọ bụla.',
       failed: 'Ihe akaebe megidere ndekọ a. Adaberela na ya.',
     },
@@ -662,7 +667,8 @@ export default {
       withheld: 'E zochiri foto ahụ.',
     },
     getPhoto: 'Budata foto',
-    photoFailed: 'Foto erubeghị. Lelee netwọk gị, nwaakwa ọzọ.',
+    photoFailed:
+      'Foto erubeghị. O nwere ike ịbụ na netwọk adịghị ike, ma ọ bụ na ọrụ ji sava. Nwaa ọzọ n’oge na-adịghị anya.',
     taken: 'Oge foto',
     place: 'Atụmatụ ebe',
     ownCopy: 'Ihe i binyere aka',
@@ -742,7 +748,8 @@ export default {
       send: 'Zigara ndị nyocha',
       sent: 'Daalụ. Akụkọ ahụ nọ n’ahịrị ndị nyocha.',
       tooMany: 'I meela mkpesa karịrị akarị taa. Nwaa ọzọ echi.',
-      failed: 'Mkpesa ahụ agaghị. Lelee netwọk gị, nwaakwa ọzọ.',
+      failed:
+        'Mkpesa ahụ agaghị. O nwere ike ịbụ na netwọk adịghị ike, ma ọ bụ na ọrụ ji sava. Nwaa ọzọ n’oge na-adịghị anya.',
     },
     practice: {
       verified:
@@ -841,7 +848,8 @@ export default {
       action: 'Hichapụ kpamkpam',
       deleted: 'E hichapụla akaụntụ gị.',
       needsSignIn: 'Mbanye gị agwụla. Banye ọzọ, hichapụzie akaụntụ ahụ.',
-      failed: 'Sava akwadoghị nhichapụ ahụ. Lelee netwọk gị, nwaakwa ọzọ.',
+      failed:
+        'Sava akwadoghị nhichapụ ahụ. O nwere ike ịbụ na netwọk adịghị ike, ma ọ bụ na ọrụ ji sava. Nwaa ọzọ n’oge na-adịghị anya.',
     },
     app: 'Ngwa a',
     version: 'Ụdị',

@@ -11,7 +11,6 @@ export default {
     delete: 'Pa rẹ́',
     retry: 'Gbìyànjú lẹ́ẹ̀kan sí i',
     refresh: 'Sọ di ọ̀tun',
-    search: 'Wá',
     signIn: 'Wọlé',
     verify: 'Ṣàyẹ̀wò',
     on: 'Títàn',
@@ -24,6 +23,9 @@ export default {
     translationNote: 'Ẹ̀rọ AI ló kọ Hausa, Yorùbá àti Igbo, wọ́n sì nílò àyẹ̀wò ọmọ ìbílẹ̀.',
     unreachable: 'A kò lè kàn sí sáfà',
     checkSignal: 'Ṣàyẹ̀wò nẹ́tíwọ́ọ̀kì tàbí dátà rẹ, kí o sì tún gbìyànjú.',
+    tryLater: 'Ó ṣeé ṣe kí nẹ́tíwọ́ọ̀kì má lágbára, tàbí kí ọwọ́ sáfà dí. Tún gbìyànjú láìpẹ́.',
+    busy: 'Ọwọ́ sáfà dí',
+    triesAgain: 'Áàpù yóò tún gbìyànjú fúnra rẹ̀.',
     saveFailed: 'A kò lè fi pamọ́ sórí fóònù yìí. Wá àyè díẹ̀, kí o sì tún gbìyànjú.',
     crash: {
       title: 'Ojú-ìwé yìí kò lè ṣí',
@@ -47,7 +49,6 @@ export default {
       unofficial: 'Ìròyìn aráàlú ni wọ́n, kì í ṣe èsì ìjọba. Àjọ elétò ìdìbò nìkan ló ń kéde èsì ìdìbò.',
     },
     terms: {
-      state: 'Ìpínlẹ̀',
       lga: 'Ìjọba ìbílẹ̀',
       ward: 'Wọ́ọ̀dù',
       unit: 'Ibùdó ìdìbò',
@@ -159,6 +160,7 @@ export default {
       send_failed: 'A kò lè fi kóòdù ránṣẹ́. Tún gbìyànjú, tàbí kí o yan ọ̀nà kejì.',
       bad_code: 'Kóòdù yẹn kò tọ̀nà tàbí ó ti pẹ́ jù. Yẹ̀ ẹ́ wò, tàbí béèrè fún tuntun.',
       bad_key: 'Fóònù yìí kò lè ṣe kọ́kọ́rọ́ ìbuwọ́lù. Tún gbìyànjú.',
+      busy: 'Ọwọ́ sáfà dí. Dúró fún ìṣẹ́jú {{minutes}}, kí o sì tún gbìyànjú. O ṣì lè ya fọ́tò ìwé èsì kí o fi ránṣẹ́ nígbà míì.',
       unreachable:
         'A kò lè kàn sí sáfà. Ṣàyẹ̀wò nẹ́tíwọ́ọ̀kì, kí o sì tún gbìyànjú. O ṣì lè ya fọ́tò ìwé èsì kí o fi ránṣẹ́ nígbà míì.',
     },
@@ -454,7 +456,7 @@ export default {
       ok: 'Sáfà mọ àkáǹtì rẹ.',
       signedOut: 'Wọlé nígbà tí nẹ́tíwọ́ọ̀kì wà. Kóòdù lè pẹ́ lọ́jọ́ ìdìbò.',
       expired: 'Ìwọlé rẹ ti parí. Tún wọlé.',
-      unconfirmed: 'O ti wọlé níbí. Tún yẹ̀ ẹ́ wò pẹ̀lú nẹ́tíwọ́ọ̀kì kí sáfà lè fìdí rẹ̀ múlẹ̀.',
+      unconfirmed: 'O ti wọlé níbí, ṣùgbọ́n sáfà kò tíì fìdí rẹ̀ múlẹ̀. Tún yẹ̀ ẹ́ wò nígbà míì.',
     },
     key: {
       name: 'Kọ́kọ́rọ́ ìbuwọ́lù',
@@ -520,6 +522,7 @@ export default {
     },
     closed: 'A kò gba ìròyìn mọ́',
     checked: 'A wò ó {{age}}',
+    checkedBusy: 'A wò ó {{age}}. Ọwọ́ sáfà dí, nítorí náà áàpù yóò tún gbìyànjú fúnra rẹ̀.',
     checking: 'À ń wò ó… (a fi pamọ́ {{age}})',
     saved: 'A fi àwọn òǹkà yìí pamọ́ sórí fóònù yìí {{age}}, wọ́n sì lè ti yí padà.',
     coverage: 'Ìròyìn láti ibùdó {{n}} nínú {{total}}',
@@ -588,7 +591,7 @@ export default {
       preview: 'Fi fọ́tò kékeré hàn (nǹkan bí {{size}})',
       open: 'Ṣí fọ́tò náà',
       openSized: 'Ṣí fọ́tò náà ({{size}})',
-      failed: 'Fọ́tò náà kò ṣí. Ṣàyẹ̀wò nẹ́tíwọ́ọ̀kì, kí o sì tún tẹ̀ ẹ́.',
+      failed: 'Fọ́tò náà kò ṣí. Ó ṣeé ṣe kí nẹ́tíwọ́ọ̀kì má lágbára, tàbí kí ọwọ́ sáfà dí. Tún gbìyànjú láìpẹ́.',
       withheld: 'Olùṣàkóso ti fi fọ́tò yìí pamọ́ láti dáàbò bo ẹnìkan. A ṣì lè ṣàyẹ̀wò àwọn òǹkà.',
     },
   },
@@ -610,7 +613,8 @@ export default {
       figuresOnly: 'Àwọn òǹkà kò yí padà láti ìgbà tí a buwọ́ lù wọ́n. Èyí kò fi hàn pé òótọ́ ni wọ́n.',
       pending: 'A ti tẹ̀ ẹ́ jáde, ó ń dúró de èdìdì nínú ìwé ẹ̀rí. Ó máa ń gbà tó ìṣẹ́jú 15.',
       overdue: 'Ó yẹ kí a ti fi èdìdì dì í báyìí. Títí dìgbà náà, olùṣàkóso nìkan ló ń jẹ́rìí sí i.',
-      unchecked: 'Àwọn ẹ̀rí kan kò dé. Èyí kì í ṣe àmì màgòmágó. Ṣàyẹ̀wò nẹ́tíwọ́ọ̀kì, kí o sì tún gbìyànjú.',
+      unchecked:
+        'Àwọn ẹ̀rí kan kò dé. Èyí kì í ṣe àmì màgòmágó. Ó ṣeé ṣe kí nẹ́tíwọ́ọ̀kì má lágbára, tàbí kí ọwọ́ sáfà dí. Tún gbìyànjú láìpẹ́.',
       notFound: 'Sáfà ní òun kò ní àkọsílẹ̀ yìí. Yẹ ìtọ́kasí wò. Ìròyìn tó ṣì ń dúró kò tíì ní ọ̀kan.',
       failed: 'Ẹ̀rí tako àkọsílẹ̀ yìí. Má ṣe gbára lé e.',
     },
@@ -658,7 +662,7 @@ export default {
       withheld: 'A ti fi fọ́tò náà pamọ́.',
     },
     getPhoto: 'Gba fọ́tò sílẹ̀',
-    photoFailed: 'Fọ́tò kò dé. Ṣàyẹ̀wò nẹ́tíwọ́ọ̀kì, kí o sì tún gbìyànjú.',
+    photoFailed: 'Fọ́tò kò dé. Ó ṣeé ṣe kí nẹ́tíwọ́ọ̀kì má lágbára, tàbí kí ọwọ́ sáfà dí. Tún gbìyànjú láìpẹ́.',
     taken: 'Àkókò fọ́tò',
     place: 'Ìfojúbù ibi',
     ownCopy: 'Ohun tí o buwọ́ lù',
@@ -738,7 +742,7 @@ export default {
       send: 'Fi ránṣẹ́ sí alábòójútó',
       sent: 'A dúpẹ́. Ìròyìn náà ti wà lórí ìlà àwọn alábòójútó.',
       tooMany: 'O ti fi ẹjọ́ púpọ̀ sùn lónìí. Tún gbìyànjú lọ́la.',
-      failed: 'Ẹ̀sùn náà kò lọ. Ṣàyẹ̀wò nẹ́tíwọ́ọ̀kì, kí o sì tún gbìyànjú.',
+      failed: 'Ẹ̀sùn náà kò lọ. Ó ṣeé ṣe kí nẹ́tíwọ́ọ̀kì má lágbára, tàbí kí ọwọ́ sáfà dí. Tún gbìyànjú láìpẹ́.',
     },
     practice: {
       verified:
@@ -837,7 +841,8 @@ export default {
       action: 'Pa á rẹ́ pátápátá',
       deleted: 'A ti pa àkáǹtì rẹ rẹ́.',
       needsSignIn: 'Ìwọlé rẹ ti parí. Tún wọlé, kí o sì pa àkáǹtì náà rẹ́.',
-      failed: 'Sáfà kò fìdí pípa á rẹ́ múlẹ̀. Ṣàyẹ̀wò nẹ́tíwọ́ọ̀kì, kí o sì tún gbìyànjú.',
+      failed:
+        'Sáfà kò fìdí pípa á rẹ́ múlẹ̀. Ó ṣeé ṣe kí nẹ́tíwọ́ọ̀kì má lágbára, tàbí kí ọwọ́ sáfà dí. Tún gbìyànjú láìpẹ́.',
     },
     app: 'Áàpù yìí',
     version: 'Ẹ̀yà',

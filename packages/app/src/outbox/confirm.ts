@@ -9,7 +9,7 @@ import { sendDue } from './sender';
 import { writing, type Writer } from './store';
 
 /** One observer files three sheets on the first election day. */
-export const MAX_BEFORE_SIGN_IN = 3;
+const MAX_BEFORE_SIGN_IN = 3;
 
 export type ConfirmProblem =
   'not_a_draft' | 'incomplete' | 'correction_required' | 'already_queued' | 'sign_in_required';

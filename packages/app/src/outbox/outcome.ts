@@ -6,6 +6,8 @@ import type { Failure, Wait } from './report';
 export type Outcome =
   | { readonly type: 'published'; readonly receipt: SubmissionReply }
   | { readonly type: 'wait'; readonly waitingFor: Wait; readonly retryAfterMs: number | null }
+  /** The server is overloaded, which holds for every report. */
+  | { readonly type: 'busy'; readonly retryAfterMs: number }
   | { readonly type: 'failed'; readonly failure: Failure; readonly mustCorrect: string | null };
 
 export const waitFor = (waitingFor: Wait, retryAfterMs: number | null = null): Outcome => ({
@@ -28,6 +30,7 @@ export function outcomeOf(failure: ApiFailure): Outcome {
   if (failure.kind !== 'refused') return waitFor(failure.kind === 'unreadable' ? 'server' : 'network');
   const { status, code, message, retryAfterMs, payloadHash } = failure;
   if (status === 401) return waitFor('sign_in');
+  if (status === 503 && retryAfterMs !== null) return { type: 'busy', retryAfterMs };
   if (FINAL.includes(status)) return failWith(code, message, payloadHash);
   return waitFor(code === 'election_not_open' || code === 'daily_limit' ? code : 'server', retryAfterMs);
 }

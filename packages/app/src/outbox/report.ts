@@ -50,7 +50,7 @@ const common = {
   signed: v.nullable(v.object({ payload: ReportPayload, signature: v.string() })),
 };
 
-export const WAITS = ['sign_in', 'network', 'server', 'election_not_open', 'daily_limit'] as const;
+const WAITS = ['sign_in', 'network', 'server', 'election_not_open', 'daily_limit'] as const;
 export type Wait = (typeof WAITS)[number];
 
 const Failure = v.object({

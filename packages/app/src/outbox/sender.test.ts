@@ -1,4 +1,5 @@
 import { MINUTE_MS } from '@pollwitness/core/time/lagos';
+import { retryDelayMs } from '../api/backoff';
 import {
   ADA,
   calls,
@@ -17,7 +18,6 @@ import {
 } from '../testing/app';
 import { refusal } from '../testing/fake-server';
 import { phone } from '../testing/phone';
-import { retryDelayMs } from './backoff';
 
 const server = withTestPhone();
 const TOKEN = /^POST \/photos/;
@@ -83,6 +83,28 @@ describe('timing', () => {
     await pass(31_000);
     expect(real(app, id).state).toBe('published');
     expect(calls(PUT)).toBe(1);
+  });
+
+  test.each([
+    ['the server', refusal(503, 'busy', 60)],
+    ['a proxy', { status: 503, headers: { 'retry-after': '60' }, body: '<h1>Busy</h1>' }],
+  ])('when %s is busy, every report waits, and they do not return together', async (_who, reply) => {
+    const app = await signIn(await launch());
+    server().reachable = false;
+    const ids = await fileThree(app);
+    server().reachable = true;
+    server().next(TOKEN, () => reply);
+    const before = calls(TOKEN);
+    await app.sendNow();
+    expect(app.listReports()).toMatchObject(Array(3).fill({ state: 'queued', waitingFor: 'server' }));
+    expect(new Set(ids.map((id) => real(app, id).nextTryAt)).size).toBe(3);
+
+    comeToForeground();
+    setConnected(true);
+    await pass(59_999);
+    expect(calls(TOKEN)).toBe(before + 1);
+    await pass(2 * MINUTE_MS + 1);
+    expect(states(app)).toEqual(['published', 'published', 'published']);
   });
 
   test('a post that gets no reply in 10 s is tried again', async () => {
@@ -194,6 +216,23 @@ describe('photos', () => {
     expect(real(app, await file(app)).state).toBe('published');
     expect([calls(TOKEN), calls(PUT)]).toEqual([2, 2]);
     expect(app.useSession.getState().needsSignIn).toBe(false);
+  });
+
+  test.each([
+    ['is answered with a 503', refusal(503, 'busy', 5)],
+    ['loses its reply', null],
+  ])('a photo that is stored but %s is not sent again, even after a restart', async (_name, reply) => {
+    let app = await signIn(await launch());
+    server().next(PUT, (serve) => {
+      serve();
+      return reply;
+    });
+    server().next(POST, () => refusal(503, 'busy', 60));
+    const id = await file(app);
+    await pass(36_000);
+    app = await launch();
+    await pass(3 * MINUTE_MS);
+    expect([real(app, id).state, calls(PUT), calls(POST)]).toEqual(['published', 1, 2]);
   });
 
   test('photo_missing uploads it again', async () => {

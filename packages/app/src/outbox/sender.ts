@@ -1,9 +1,9 @@
+import { LONGEST_DELAY_MS, retryDelayMs } from '../api/backoff';
 import { onForeground } from '../platform/foreground';
 import { useNetwork } from '../platform/network-state';
 import { exclusive } from '../platform/tabs';
 import type { Unsubscribe } from '../platform/types';
 import { useSession } from '../session/session';
-import { LONGEST_DELAY_MS, retryDelayMs } from './backoff';
 import { deliver } from './deliver';
 import { announce } from './events';
 import { waitFor, type Outcome } from './outcome';
@@ -35,6 +35,8 @@ function changesFor(outcome: Outcome, report: RealReport): Partial<RealReport> {
       return { ...UNSENT, state: 'published', receipt: outcome.receipt, publishedAt: Date.now() };
     case 'failed':
       return { ...UNSENT, state: 'failed', failure: outcome.failure, mustCorrect: outcome.mustCorrect };
+    case 'busy':
+      return changesFor(waitFor('server', outcome.retryAfterMs), report);
     case 'wait': {
       const { waitingFor, retryAfterMs } = outcome;
       const attempts = report.attempts + 1;
@@ -44,17 +46,31 @@ function changesFor(outcome: Outcome, report: RealReport): Partial<RealReport> {
   }
 }
 
-async function send(id: string, userId: string, choose: Choose): Promise<void> {
+/** `null` if the report was not tried. */
+async function send(id: string, userId: string, choose: Choose): Promise<Outcome | null> {
   // Checked again under the lock, since the user may have deleted or reopened it meanwhile.
   const report = await changeReal(id, (stored) =>
     isWaiting(stored) && choose(stored) ? { state: 'sending' } : null,
   );
-  if (report === null) return;
+  if (report === null) return null;
   const outcome = await deliver(report, userId).catch(() => waitFor('server'));
   const after = await changeReal(id, (stored) => changesFor(outcome, stored));
-  if (after === null) return;
-  if (outcome.type !== 'wait') announce({ type: outcome.type, report: after });
+  if (after === null) return outcome;
+  if (outcome.type === 'published' || outcome.type === 'failed')
+    announce({ type: outcome.type, report: after });
   else if (report.waitingFor === null) announce({ type: 'queued', report: after });
+  return outcome;
+}
+
+/** The account's other reports wait out a busy server too, each for a random time longer. That is not a try. */
+async function holdBack(queue: readonly RealReport[], retryAfterMs: number): Promise<void> {
+  for (const { id } of queue) {
+    await changeReal(id, (stored) => {
+      if (!isWaiting(stored) || (stored.askedToWait && msUntilDue(stored) >= retryAfterMs)) return null;
+      const nextTryAt = Date.now() + retryDelayMs(Math.max(1, stored.attempts), retryAfterMs);
+      return { waitingFor: 'server', nextTryAt, askedToWait: true };
+    });
+  }
 }
 
 /** The account whose reports can go now. */
@@ -73,13 +89,20 @@ async function sendQueue(choose: Choose): Promise<void> {
     await changeReal(id, () => ({ state: 'queued' }));
 
   for (const { id, owner } of queue) {
-    if (owner !== null && owner === sendingAccount()) await send(id, owner, choose);
-    else
+    if (owner === null || owner !== sendingAccount()) {
       await changeReal(id, (stored) =>
         isWaiting(stored) && stored.waitingFor !== 'sign_in'
           ? { waitingFor: 'sign_in', askedToWait: false }
           : null,
       );
+      continue;
+    }
+    const outcome = await send(id, owner, choose);
+    if (outcome?.type !== 'busy') continue;
+    return holdBack(
+      queue.filter((other) => other.owner === owner && other.id !== id),
+      outcome.retryAfterMs,
+    );
   }
 }
 

@@ -1,6 +1,6 @@
 import type { Fix, FixResult, Unsubscribe } from './types';
 
-export const FIX_WAIT_MS = 60_000;
+const FIX_WAIT_MS = 60_000;
 const FIX_MAX_AGE_MS = 60_000;
 
 /** The error codes of the W3C Geolocation API, which the phone library shares. */

@@ -9,7 +9,6 @@ import { column, space, usePalette } from './theme';
 /** The share of a screen's height that its dock may take. */
 const MOST_FOR_DOCK = 0.33;
 
-/** What `Screen` and `ListScreen` have in common. */
 export interface FrameProps {
   readonly title: string;
   /** Small capitals above the title: a step, or the area that holds this one. */

@@ -61,7 +61,7 @@ export function SheetPhoto({ record }: { readonly record: RecordReply }): ReactE
         onPress={openFull}
       />
       {(thumbnail === 'failed' || full === 'failed') && (
-        <Text role="alert" variant="small" bold tone="fault">
+        <Text role="alert" variant="small" bold tone="caution">
           {t('photo.failed')}
         </Text>
       )}

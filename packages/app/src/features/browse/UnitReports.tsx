@@ -3,6 +3,7 @@ import type { Election } from '@pollwitness/core/election/election';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { request } from '../../api/client';
+import type { ApiFailure } from '../../api/result';
 import { Button } from '../../ui/Button';
 import { Empty } from '../../ui/Empty';
 import { Failure } from '../../ui/Failure';
@@ -26,7 +27,7 @@ interface Props {
 export function UnitReports({ unitCode, electionId, elections, newest }: Props): ReactElement {
   const { t } = useTranslation('browse');
   const [older, setOlder] = useState<readonly RecordPage[]>([]);
-  const [status, setStatus] = useState<'idle' | 'loading' | 'failed'>('idle');
+  const [status, setStatus] = useState<'idle' | 'loading' | ApiFailure>('idle');
   const { next } = older[older.length - 1] ?? newest;
   const records = [newest, ...older].flatMap((page) => page.records);
   const titleOf = (id: string): string => elections.find((election) => election.id === id)?.title ?? id;
@@ -39,7 +40,7 @@ export function UnitReports({ unitCode, electionId, elections, newest }: Props):
       patient: true,
     });
     if (reply.ok) setOlder([...older, reply.value]);
-    setStatus(reply.ok ? 'idle' : 'failed');
+    setStatus(reply.ok ? 'idle' : reply.failure);
   };
 
   if (records.length === 0) return <Empty title={t('noReports.title')} text={t('noReports.text')} />;
@@ -49,8 +50,8 @@ export function UnitReports({ unitCode, electionId, elections, newest }: Props):
         <ReportSlip key={record.seq} record={record} titleOf={titleOf} />
       ))}
       {next !== null &&
-        (status === 'failed' ? (
-          <Failure onRetry={() => void loadOlder(next)} />
+        (typeof status === 'object' ? (
+          <Failure failure={status} onRetry={() => void loadOlder(next)} />
         ) : (
           <Button label={t('older')} busy={status === 'loading'} onPress={() => void loadOlder(next)} />
         ))}

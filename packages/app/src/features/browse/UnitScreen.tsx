@@ -4,7 +4,6 @@ import { useTranslation } from 'react-i18next';
 import { useUnit, valueOf } from '../../geography/hooks';
 import { whereabouts } from '../../geography/place-rows';
 import type { ScreenProps } from '../../navigation/routes';
-import { Choice } from '../../ui/Choice';
 import { Line } from '../../ui/Line';
 import { Link } from '../../ui/Link';
 import { Screen } from '../../ui/Screen';
@@ -14,16 +13,14 @@ import { pullToRefresh, useLiveReply } from '../races/use-live-reply';
 import { AreaTallies } from './AreaTallies';
 import { reportsPath, UnitReports } from './UnitReports';
 import { useAreaTally } from './use-area-tally';
-
-const VIEWS = ['reports', 'tally'] as const;
+import { ViewChoice } from './ViewChoice';
 
 /** A unit's published reports, and what the tally makes of them. */
 export default function UnitScreen({ route }: ScreenProps<'Unit'>): ReactElement {
   const { unitCode } = route.params;
   const { t } = useTranslation(['browse', 'common']);
-  const [view, setView] = useState<(typeof VIEWS)[number]>('reports');
+  const [showsTally, setShowsTally] = useState(false);
   const [electionId, setElectionId] = useState(route.params.electionId);
-  const showsTally = view === 'tally';
   const unit = valueOf(useUnit(unitCode));
   const tally = useAreaTally(unitCode, showsTally, electionId);
   const reports = useLiveReply(showsTally ? null : reportsPath(unitCode, electionId), RecordPage);
@@ -35,12 +32,7 @@ export default function UnitScreen({ route }: ScreenProps<'Unit'>): ReactElement
       {...pullToRefresh(showsTally ? tally.race : reports)}
     >
       <Line label={t('code')} kind="code" value={unitCode} />
-      <Choice
-        label={t('show')}
-        options={VIEWS.map((value) => ({ value, label: t(`views.${value}`) }))}
-        value={view}
-        onChange={setView}
-      />
+      <ViewChoice list="reports" showsTally={showsTally} onChange={setShowsTally} />
       {showsTally ? (
         <AreaTallies tally={tally} place={unitCode} />
       ) : (

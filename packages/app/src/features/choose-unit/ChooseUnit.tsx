@@ -83,7 +83,7 @@ export function ChooseUnit({ onChoose }: Props): ReactElement {
           {t('near.locating')}
         </Text>
       )}
-      {nearMe.status === 'not_on_phone' && <NotOnPhone onRetry={find} />}
+      {nearMe.status === 'not_on_phone' && <NotOnPhone failure={nearMe.failure} onRetry={find} />}
       {nearMe.status === 'no_fix' && (
         <Notice tone="caution" title={t(`near.problem.${nearMe.problem}`)} text={t('near.fallBack')}>
           {nearMe.problem === 'denied' && openSettings !== null && (

@@ -1,11 +1,13 @@
 import { useEffect, useRef, useState } from 'react';
+import type { ApiFailure } from '../../api/result';
 import { BRIEF_MS } from '../../geography/hooks';
 import { unitsNear, type NearMe } from '../../geography/lookup';
 import { GeographyUnavailable } from '../../geography/pack-shelf';
 import { checkLocation, getFix } from '../../platform/gps';
 
 export type NearMeState =
-  | { readonly status: 'idle' | 'locating' | 'not_on_phone' }
+  | { readonly status: 'idle' | 'locating' }
+  | { readonly status: 'not_on_phone'; readonly failure: ApiFailure | null }
   | { readonly status: 'no_fix'; readonly problem: 'denied' | 'unavailable' | 'timeout' }
   | { readonly status: 'found'; readonly near: NearMe; readonly accuracyM: number | null };
 
@@ -15,7 +17,7 @@ async function locate(signal: AbortSignal): Promise<NearMeState> {
   try {
     return { status: 'found', near: await unitsNear(result.fix), accuracyM: result.fix.accuracyM };
   } catch (error) {
-    if (error instanceof GeographyUnavailable) return { status: 'not_on_phone' };
+    if (error instanceof GeographyUnavailable) return { status: 'not_on_phone', failure: error.failure };
     throw error;
   }
 }

@@ -56,7 +56,9 @@ export default function MyReportsScreen(): ReactElement {
         </Section>
       )}
       {account.loading && <Loading label={t('askingServer')} />}
-      {account.failed && <Failure text={t('onlyThisPhone')} onRetry={account.reload} />}
+      {account.failure && (
+        <Failure failure={account.failure} text={t('onlyThisPhone')} onRetry={account.retry} />
+      )}
       {account.loadOlder && <Button label={t('older')} onPress={account.loadOlder} />}
       {isEmpty && !account.loading && (
         <Empty title={t('empty')} text={t('emptyHelp')}>

@@ -1,5 +1,6 @@
 import { RecordPage, type RecordReply } from '@pollwitness/core/api/records';
 import { useEffect, useState } from 'react';
+import type { ApiFailure } from '../../api/result';
 import { requestAs } from '../../session/authorized';
 import { useSession } from '../../session/session';
 
@@ -7,14 +8,14 @@ interface Loaded {
   readonly userId: string;
   readonly records: readonly RecordReply[];
   readonly next: number | null;
-  readonly failed: boolean;
+  readonly failure: ApiFailure | null;
 }
 
 export interface AccountReports {
   readonly records: readonly RecordReply[];
   readonly loading: boolean;
-  readonly failed: boolean;
-  readonly reload: () => void;
+  readonly failure: ApiFailure | null;
+  readonly retry: () => void;
   /** `null` when there are no older ones. */
   readonly loadOlder: (() => void) | null;
 }
@@ -23,7 +24,12 @@ async function withNextPage(userId: string, earlier: Loaded | null): Promise<Loa
   const path = `/account/reports${earlier ? `?before=${earlier.next}` : ''}`;
   const result = await requestAs(userId, { path, reply: RecordPage, patient: true });
   const { records, next } = result.ok ? result.value : { records: [], next: earlier?.next ?? null };
-  return { userId, records: [...(earlier?.records ?? []), ...records], next, failed: !result.ok };
+  return {
+    userId,
+    records: [...(earlier?.records ?? []), ...records],
+    next,
+    failure: result.ok ? null : result.failure,
+  };
 }
 
 /** What the server holds for the account, which includes reports from its other phones. Never stored. */
@@ -42,11 +48,13 @@ export function useAccountReports(): AccountReports {
   return {
     records: mine?.records ?? [],
     loading: userId !== null && mine === null,
-    failed: mine?.failed ?? false,
-    reload: () => {
-      setLoaded(null);
-      load(null);
+    failure: mine?.failure ?? null,
+    retry: () => {
+      // The pages that have arrived stay on screen.
+      const earlier = mine?.next ? mine : null;
+      setLoaded(earlier && { ...earlier, failure: null });
+      load(earlier);
     },
-    loadOlder: mine?.next ? () => load(mine) : null,
+    loadOlder: mine?.next && mine.failure === null ? () => load(mine) : null,
   };
 }

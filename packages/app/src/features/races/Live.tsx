@@ -2,6 +2,7 @@ import { MINUTE_MS } from '@pollwitness/core/time/lagos';
 import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { now } from '../../api/clock';
+import { useBusyRetry } from '../../api/use-busy-retry';
 import { formatAge } from '../../i18n/format';
 import { Empty } from '../../ui/Empty';
 import { Failure } from '../../ui/Failure';
@@ -25,26 +26,35 @@ interface Props<T> {
   readonly children: (value: T) => ReactNode;
 }
 
+/** A busy server gets one quiet line, so that the figures stay where they are. */
+function Age({ reply, age }: { readonly reply: LiveReply<unknown>; readonly age: string }): ReactElement {
+  const { t } = useTranslation(['races', 'common']);
+  const { failure, refreshing, refresh } = reply;
+  useBusyRetry(failure, refresh);
+  if (failure !== null && failure.kind !== 'busy')
+    return <Failure text={t('saved', { age })} onRetry={refresh} />;
+  return (
+    <Stack across spread>
+      <Text variant="small" faded>
+        {t(refreshing ? 'checking' : failure === null ? 'checked' : 'checkedBusy', { age })}
+      </Text>
+      <Link label={t('common:refresh')} onPress={refresh} />
+    </Stack>
+  );
+}
+
 /** Draws a live reply under its age and a way to refresh it, or says why there is none. */
 export function Live<T>({ reply, children }: Props<T>): ReactElement {
-  const { t } = useTranslation(['races', 'common']);
+  const { t } = useTranslation('races');
   const time = useMinuteClock();
-  const { value, fetchedAt, problem, refreshing, refresh } = reply;
-  if (problem === 'not_found') return <Empty title={t('gone.title')} text={t('gone.text')} />;
-  if (value === null || fetchedAt === null) return refreshing ? <Loading /> : <Failure onRetry={refresh} />;
-  const age = formatAge(fetchedAt, time);
+  const { value, fetchedAt, failure, refreshing, refresh } = reply;
+  if (failure?.kind === 'refused' && failure.status === 404)
+    return <Empty title={t('gone.title')} text={t('gone.text')} />;
+  if (value === null || fetchedAt === null)
+    return refreshing ? <Loading /> : <Failure failure={failure} onRetry={refresh} />;
   return (
     <>
-      {problem === 'unreachable' ? (
-        <Failure text={t('saved', { age })} onRetry={refresh} />
-      ) : (
-        <Stack across spread>
-          <Text variant="small" faded>
-            {refreshing ? t('checking', { age }) : t('checked', { age })}
-          </Text>
-          <Link label={t('common:refresh')} onPress={refresh} />
-        </Stack>
-      )}
+      <Age reply={reply} age={formatAge(fetchedAt, time)} />
       {children(value)}
     </>
   );

@@ -1,26 +1,22 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { AppState } from 'react-native';
-import { fetchCached, readCached } from '../../api/cached';
+import { fetchCached, readCached, type Cached } from '../../api/cached';
+import { onForeground } from '../../platform/foreground';
 import { useNetwork } from '../../platform/network-state';
 import type { Schema } from '../../storage/json';
 import type { FrameProps } from '../../ui/Frame';
 
-export const REFRESH_MS = 120_000;
+const REFRESH_MS = 120_000;
 
-export interface LiveReply<T> {
-  /** The newest reply that the phone has, which may be an old one. */
-  readonly value: T | null;
-  readonly fetchedAt: number | null;
-  /** Why the last request brought nothing. */
-  readonly problem: 'unreachable' | 'not_found' | null;
+export interface LiveReply<T> extends Cached<T> {
   readonly refreshing: boolean;
   readonly refresh: () => void;
 }
 
 type Held<T> = Omit<LiveReply<T>, 'refresh'> & { readonly path: string | null };
 
-const NOTHING_YET = { value: null, fetchedAt: null, problem: null, refreshing: true } as const;
+const NOTHING_YET = { value: null, fetchedAt: null, failure: null, refreshing: true } as const;
 
 /**
  * A public reply: the saved one at once, then the server's. It is asked for again on `refresh`, and every
@@ -29,20 +25,24 @@ const NOTHING_YET = { value: null, fetchedAt: null, problem: null, refreshing: t
 export function useLiveReply<T>(path: string | null, schema: Schema<T>): LiveReply<T> {
   const [held, setHeld] = useState<Held<T>>({ path, ...NOTHING_YET });
   const latest = useRef(0);
+  const askedAt = useRef(0);
 
   const refresh = useCallback((): void => {
     const request = ++latest.current;
+    askedAt.current = Date.now();
     if (path === null) return;
-    const show = (reply: Omit<Held<T>, 'path'>): void => {
-      if (request === latest.current) setHeld({ ...reply, path });
+    const show = (copy: Cached<T>, refreshing: boolean): void => {
+      if (request !== latest.current) return;
+      setHeld((shown) => {
+        // On a full disk, what is on screen is newer than what was saved.
+        const isAnswer = !refreshing && copy.failure === null;
+        const { value, fetchedAt } = !isAnswer && shown.path === path && shown.value !== null ? shown : copy;
+        return { path, value, fetchedAt, failure: copy.failure, refreshing };
+      });
     };
     const load = async (): Promise<void> => {
-      const saved = await readCached(path, schema);
-      show({ value: saved.value, fetchedAt: saved.fetchedAt, problem: null, refreshing: true });
-      const { value, fetchedAt, failure } = await fetchCached(path, schema, { patient: true });
-      const isGone = failure?.kind === 'refused' && failure.status === 404;
-      if (isGone) show({ ...NOTHING_YET, problem: 'not_found', refreshing: false });
-      else show({ value, fetchedAt, problem: failure && 'unreachable', refreshing: false });
+      show(await readCached(path, schema), true);
+      show(await fetchCached(path, schema, { patient: true }), false);
     };
     void load();
   }, [path, schema]);
@@ -52,8 +52,17 @@ export function useLiveReply<T>(path: string | null, schema: Schema<T>): LiveRep
   const onWifi = useNetwork(({ online, metered }) => online && !metered);
   useEffect(() => {
     if (!isFocused || !onWifi) return undefined;
+    // Out of view it misses its turns, and someone who only glances would never see newer figures.
+    const catchUp = (): void => {
+      if (Date.now() - askedAt.current >= REFRESH_MS) refresh();
+    };
+    catchUp();
+    const stopWatching = onForeground(catchUp);
     const timer = setInterval(() => AppState.currentState === 'background' || refresh(), REFRESH_MS);
-    return () => clearInterval(timer);
+    return () => {
+      stopWatching();
+      clearInterval(timer);
+    };
   }, [isFocused, onWifi, refresh]);
 
   return { ...(held.path === path ? held : NOTHING_YET), refresh };

@@ -13,7 +13,7 @@ export const nextDay = ({ electionDays }: Calendar, today: string): ElectionDay 
   electionDays.find(({ date }) => date >= today);
 
 /** Today's election day, or the last one past. Sheets can still be filed after their day. */
-export const lastDay = ({ electionDays }: Calendar, today: string): ElectionDay | undefined =>
+const lastDay = ({ electionDays }: Calendar, today: string): ElectionDay | undefined =>
   electionDays.filter(({ date }) => date <= today).pop();
 
 /** The day on which real reports begin, while that is ahead. Until then the app offers practice only. */

@@ -35,9 +35,7 @@ export function VersionSettings(): ReactElement {
         />
       )}
       <Stack aria-live="polite">
-        {update?.status === 'unreachable' && (
-          <Notice tone="caution" title={t('common:unreachable')} text={t('common:checkSignal')} />
-        )}
+        {update?.status === 'unreachable' && <Notice tone="caution" text={t('common:tryLater')} />}
         {update?.status === 'current' && (
           <Notice text={t(edition === 'web' ? 'update.none' : 'update.current')} />
         )}

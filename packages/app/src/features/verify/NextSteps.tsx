@@ -35,7 +35,7 @@ export function NextSteps({ verification, verifying }: Props): ReactElement {
           onPress={verifying.downloadPhoto}
         />
       )}
-      {verifying.download === 'failed' && <Notice tone="fault" text={t('photoFailed')} />}
+      {verifying.download === 'failed' && <Notice tone="caution" text={t('photoFailed')} />}
     </>
   );
 }

@@ -72,6 +72,7 @@ function CheckedRecord({ id, own, verification, verifying }: Props): ReactElemen
           {receiptButton}
         </Notice>
       )}
+      {verifying.isPutOff && <Notice title={t('common:busy')} text={t('common:triesAgain')} />}
       <Standing verification={verification} />
       <VerdictSlip verification={verification} meaning={isUnknown ? t('meanings.notFound') : undefined}>
         <NextSteps verification={verification} verifying={verifying} />

@@ -20,9 +20,7 @@ export function ShareButton({ label, share }: Props): ReactElement {
     <>
       <Button label={label} busy={state === 'busy'} onPress={start} />
       {state === 'failed' && <Notice tone="fault" text={t('shareFailed')} />}
-      {state === 'unreachable' && (
-        <Notice tone="fault" title={t('common:unreachable')} text={t('common:checkSignal')} />
-      )}
+      {state === 'unreachable' && <Notice tone="caution" text={t('common:tryLater')} />}
     </>
   );
 }

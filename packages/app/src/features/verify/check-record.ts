@@ -6,7 +6,8 @@ import { verifyRecord, type Verification } from '@pollwitness/core/verify/verify
 import * as v from 'valibot';
 import { urlOf } from '../../api/client';
 import { now } from '../../api/clock';
-import { exchange } from '../../api/transport';
+import { exchangePolitely } from '../../api/pause';
+import type { ApiFailure } from '../../api/result';
 import { getConfig } from '../../config/config';
 import type { RealReport } from '../../outbox/report';
 import { photoFiles } from '../../platform/photo-files';
@@ -15,23 +16,36 @@ import { preference } from '../../storage/preferences';
 /** The newest anchor that this phone has verified. Every later one must be proved to extend it. */
 export const newestAnchor = preference('newest-anchor', v.nullable(RememberedAnchor), null);
 
-/** Asks for each path once, so that checking the photo later costs no second download of the proofs. */
-export function freshEvidence(): GetText {
-  const replies = new Map<string, Awaited<ReturnType<GetText>>>();
-  return async (path) => {
+/** What one look at a record rests on. Checking its photo later, or going on after a pause, asks for nothing twice. */
+export interface Evidence {
+  /**
+   * As it was before any reply came. An anchor that the phone learns of later may cover a record that was
+   * honestly pending in these replies, and would make them look like a rewritten history.
+   */
+  readonly remembered: RememberedAnchor | null;
+  readonly replies: Map<string, Awaited<ReturnType<GetText>>>;
+}
+
+export const freshEvidence = (): Evidence => ({ remembered: newestAnchor.get(), replies: new Map() });
+
+const reading =
+  ({ replies }: Evidence, onFailure: (failure: ApiFailure) => void): GetText =>
+  async (path) => {
     const known = replies.get(path);
     if (known !== undefined) return known;
-    const sent = await exchange({
+    const sent = await exchangePolitely({
       method: 'GET',
       url: urlOf(path),
       headers: { 'Cache-Control': 'no-cache' },
     });
-    if (!sent.ok) throw new Error(sent.failure.kind);
+    if (!sent.ok) {
+      onFailure(sent.failure);
+      throw new Error(sent.failure.kind);
+    }
     const reply = { status: sent.value.status, text: String(sent.value.body) };
     if (reply.status === 200) replies.set(path, reply);
     return reply;
   };
-}
 
 /** The file is hashed again: its name is not evidence. */
 export async function keptPhoto(sha256: string | undefined): Promise<PhotoEvidence> {
@@ -41,14 +55,22 @@ export async function keptPhoto(sha256: string | undefined): Promise<PhotoEviden
 
 export interface Check {
   readonly id: string;
-  readonly get: GetText;
+  readonly evidence: Evidence;
   /** This phone's own copy, if it filed the report. */
   readonly own: RealReport | null;
   readonly downloaded: PhotoEvidence | null;
 }
 
-export async function checkRecord({ id, get, own, downloaded }: Check): Promise<Verification> {
-  const remembered = newestAnchor.get();
+export interface Checked {
+  readonly verification: Verification;
+  /** Why some evidence did not come. */
+  readonly failure: ApiFailure | null;
+}
+
+export async function checkRecord({ id, evidence, own, downloaded }: Check): Promise<Checked> {
+  const { remembered } = evidence;
+  let failure: ApiFailure | null = null;
+  const get = reading(evidence, (why) => (failure = why));
   const at = now();
   // The wait is timed by the phone alone, since the server sets both `now` and the record's own time.
   const receivedAtMs = own?.publishedAt ? at - (Date.now() - own.publishedAt) : undefined;
@@ -64,5 +86,5 @@ export async function checkRecord({ id, get, own, downloaded }: Check): Promise<
   if (verification.remember !== null && newestAnchor.get() === remembered) {
     await newestAnchor.set(verification.remember).catch(() => undefined);
   }
-  return verification;
+  return { verification, failure };
 }

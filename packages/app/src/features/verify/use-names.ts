@@ -2,7 +2,7 @@ import type { ReportPayload } from '@pollwitness/core/report/payload';
 import { useEffect, useState } from 'react';
 import * as v from 'valibot';
 import { fetchCached } from '../../api/cached';
-import { electionsAt, findUnit, hasBallots } from '../../geography/lookup';
+import { electionsAt, findUnit, hasState } from '../../geography/lookup';
 
 export interface Names {
   readonly unit?: string | undefined;
@@ -16,7 +16,7 @@ const NamedUnit = v.object({
 
 /** Someone who follows a link to one record must not pay for a whole state's register. */
 async function namedUnit(code: string): Promise<v.InferOutput<typeof NamedUnit> | null> {
-  if (!(await hasBallots(code))) return (await fetchCached(`/units/${code}`, NamedUnit)).value;
+  if (!(await hasState(code))) return (await fetchCached(`/units/${code}`, NamedUnit)).value;
   const [unit, elections] = await Promise.all([findUnit(code), electionsAt(code)]);
   return unit && { name: unit.name, elections };
 }

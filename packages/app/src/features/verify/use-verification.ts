@@ -4,10 +4,11 @@ import type { Verification } from '@pollwitness/core/verify/verify-record';
 import { useEffect, useState } from 'react';
 import { download } from '../../api/client';
 import { refusalOf } from '../../api/result';
+import { useBusyRetry } from '../../api/use-busy-retry';
 import type { RealReport } from '../../outbox/report';
 import { useAutoLoadPhotos } from '../settings/data-saver';
 import { noteFault } from '../settings/diagnostics';
-import { checkRecord, freshEvidence, type Check } from './check-record';
+import { checkRecord, freshEvidence, type Check, type Checked } from './check-record';
 
 const WITHHELD = 451;
 
@@ -15,6 +16,8 @@ export interface Verifying {
   /** `null` until the first check ends. */
   readonly verification: Verification | null;
   readonly checking: boolean;
+  /** The server is busy, and the check will go on unprompted. */
+  readonly isPutOff: boolean;
   readonly checkAgain: () => void;
   readonly download: 'idle' | 'running' | 'failed';
   readonly downloadPhoto: () => void;
@@ -39,26 +42,38 @@ async function fetchPhoto(id: string): Promise<Photo | null> {
 export const canDownloadPhoto = ({ steps, claims }: Verification): boolean =>
   steps.photo.reason === 'photo_not_downloaded' && claims.photoWithheld !== true;
 
+interface Done extends Checked {
+  readonly check: Check;
+}
+
+/** A busy server takes nothing off the screen: what was checked a moment ago still stands. */
+function shownAfter(before: Done | null, done: Done): Done {
+  const wasPutOff = done.failure?.kind === 'busy' && done.verification.outcome === 'unchecked';
+  const stands = before?.verification.record && before.check.downloaded === done.check.downloaded;
+  return wasPutOff && stands ? { ...done, verification: before.verification } : done;
+}
+
 export function useVerification(id: string, own: RealReport | null): Verifying {
-  const [get, setGet] = useState(freshEvidence);
+  const [evidence, setEvidence] = useState(freshEvidence);
   const [photo, setPhoto] = useState<Photo | null>(null);
   const [state, setState] = useState<Verifying['download']>('idle');
-  const [done, setDone] = useState<{ check: Check; verification: Verification } | null>(null);
+  const [done, setDone] = useState<Done | null>(null);
   const downloaded = photo?.evidence ?? null;
 
   useEffect(() => {
     let wanted = true;
-    const check = { id, get, own, downloaded };
-    void checkRecord(check).then((verification) => {
+    const check = { id, evidence, own, downloaded };
+    void checkRecord(check).then((checked) => {
       if (!wanted) return;
-      setDone({ check, verification });
+      const { verification } = checked;
+      setDone((before) => shownAfter(before, { ...checked, check }));
       if (verification.outcome === 'failed') noteFault('verify_failed');
       if (verification.steps.log.reason === 'overdue') noteFault('anchor_overdue');
     });
     return () => {
       wanted = false;
     };
-  }, [id, get, own, downloaded]);
+  }, [id, evidence, own, downloaded]);
 
   const verification = done?.verification ?? null;
   const autoLoad = useAutoLoadPhotos() && state === 'idle' && photo === null;
@@ -72,11 +87,18 @@ export function useVerification(id: string, own: RealReport | null): Verifying {
     });
   }, [id, isWanted]);
 
+  const failure = done?.failure ?? null;
+  const isPutOff = failure?.kind === 'busy';
+  const goOn = (): void => setEvidence({ ...evidence });
+  useBusyRetry(failure, goOn);
+
   return {
     verification,
-    checking: done?.check.get !== get || done.check.downloaded !== downloaded,
+    isPutOff,
+    checking: done?.check.evidence !== evidence || done.check.downloaded !== downloaded,
     checkAgain: () => {
-      setGet(freshEvidence);
+      if (isPutOff) return goOn();
+      setEvidence(freshEvidence());
       // A photo that did not match, or was withheld, deserves another download.
       if (downloaded === 'withheld' || verification?.steps.photo.status === 'failed') setPhoto(null);
     },
