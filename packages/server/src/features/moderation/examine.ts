@@ -2,7 +2,7 @@
 import type { ReportPayload } from '@pollwitness/core/report/payload';
 import { sql } from 'kysely';
 import type { Context } from '../../context';
-import type { Trx } from '../../db/database';
+import type { Db, Trx } from '../../db/database';
 import { jsonRows } from '../../db/json-rows';
 import { withLock } from '../../db/locks';
 import type { SignalKind } from '../../db/migrations/06-moderation';
@@ -16,6 +16,8 @@ const CHUNK = 500;
 export const JUDGED_BY = 100;
 /** After each chunk all servers rest this many times as long as it took. Under load the queue lags; reports do not. */
 const REST_RATIO = 12;
+/** A chunk's round trips cost as much as a hundred records do, so once caught up the job lets records gather. */
+const CAUGHT_UP_REST_SECONDS = 2;
 
 const IS_SIGNAL: Record<SignalKind, (register: Register, units: readonly string[]) => boolean> = {
   photo: (_register, units) => units.length > 1,
@@ -48,19 +50,23 @@ async function raiseSignals(
   kind: SignalKind,
   marks: readonly Marked[],
 ): Promise<void> {
-  const subjects = new Map(marks.map((mark) => [mark[`${kind}_tag`], mark[kind]]));
+  const subjects = new Map(marks.map((mark) => [mark[`${kind}_tag`], mark]));
+  const unitOfEach = Array.from(subjects.values(), (mark) => mark.unit_code);
+  const latest = sql`(select seq, unit_code, votes from report_marks where ${TAG_COLUMN[kind]} = tag order by seq desc limit ${sql.lit(JUDGED_BY)})`;
+  // Nearly every subject has one unit, and ruling those out costs less than summing them up.
   const { rows } = await sql<{ tag: number; seq: number; units: string[]; votes: number }>`
-    select tag, latest.* from unnest(${[...subjects.keys()]}::bigint[]) as tag,
-    lateral (
-      select max(seq) as seq, array_agg(distinct unit_code) as units, sum(votes) as votes
-      from (select seq, unit_code, votes from report_marks where ${TAG_COLUMN[kind]} = tag order by seq desc limit ${JUDGED_BY}) m
-    ) latest
-    where cardinality(units) > 1`.execute(trx);
+    with spread as materialized (
+      select tag from unnest(${[...subjects.keys()]}::bigint[], ${unitOfEach}::text[]) as subject(tag, unit)
+      where exists (select from ${latest} m where m.unit_code <> unit))
+    select tag, whole.* from spread,
+    lateral (select max(seq) as seq, array_agg(distinct unit_code) as units, sum(votes) as votes from ${latest} m) whole`.execute(
+    trx,
+  );
   const signals = rows
     .filter(({ units }) => IS_SIGNAL[kind](register, units))
     .map(({ tag, seq, units, votes }) => ({
       kind,
-      subject: subjects.get(tag),
+      subject: subjects.get(tag)?.[kind],
       seq,
       units: units.length,
       votes,
@@ -73,8 +79,7 @@ async function raiseSignals(
   );
 }
 
-/** Gives whether there was anything to read. */
-async function examineChunk(trx: Trx, register: Register, after: number): Promise<boolean> {
+async function examineChunk(trx: Trx, register: Register, after: number): Promise<void> {
   const started = performance.now();
   const records = await trx
     .selectFrom('records')
@@ -84,7 +89,7 @@ async function examineChunk(trx: Trx, register: Register, after: number): Promis
     .limit(CHUNK)
     .execute();
   const last = records.at(-1);
-  if (!last) return false;
+  if (!last) return;
   const marks = records.flatMap(({ seq, payload }) =>
     payload.type === 'report' ? markOf(register, seq, payload) : [],
   );
@@ -94,24 +99,34 @@ async function examineChunk(trx: Trx, register: Register, after: number): Promis
   );
   await raiseSignals(trx, register, 'photo', marks);
   await raiseSignals(trx, register, 'key', marks);
-  const restSeconds = (REST_RATIO * (performance.now() - started)) / 1000;
+  const restSeconds = Math.max(
+    (REST_RATIO * (performance.now() - started)) / 1000,
+    records.length < CHUNK ? CAUGHT_UP_REST_SECONDS : 0,
+  );
   await sql`update marks_progress set seq = ${last.seq}, rest_until = clock_timestamp() + make_interval(secs => ${restSeconds})`.execute(
     trx,
   );
-  return true;
 }
 
-function examine(
-  { db, catalogue }: Context,
-  { heedRest }: { heedRest: boolean },
-): Promise<boolean | undefined> {
-  return withLock(db, 'examine reports', async (trx) => {
-    const { rows } = await sql<{ seq: number; resting: boolean }>`
-      select seq, rest_until > clock_timestamp() as resting from marks_progress`.execute(trx);
-    const [progress] = rows;
-    if (!progress || (progress.resting && heedRest)) return false;
-    return examineChunk(trx, catalogue.current().register, progress.seq);
+/** The last record that was examined, if there are more and, should that matter, the rest is over. */
+async function dueAfter(db: Db, { heedRest }: { heedRest: boolean }): Promise<number | undefined> {
+  const { rows } = await sql<{ seq: number }>`
+    select seq from marks_progress
+    where seq < (select max(seq) from records) and (rest_until <= clock_timestamp() or not ${heedRest})`.execute(
+    db,
+  );
+  return rows[0]?.seq;
+}
+
+/** Gives whether there may be more to do. */
+async function examine({ db, catalogue }: Context, pace: { heedRest: boolean }): Promise<boolean> {
+  // Most turns end here, with no transaction and no lock.
+  if ((await dueAfter(db, pace)) === undefined) return false;
+  await withLock(db, 'examine reports', async (trx) => {
+    const after = await dueAfter(trx, pace);
+    if (after !== undefined) await examineChunk(trx, catalogue.current().register, after);
   });
+  return true;
 }
 
 /** One chunk, unless it is time to rest. */
@@ -119,5 +134,5 @@ export const examineSome = (ctx: Context): Promise<unknown> => examine(ctx, { he
 
 /** Catches up with the record at full speed. */
 export async function examineAll(ctx: Context): Promise<void> {
-  while ((await examine(ctx, { heedRest: false })) !== false);
+  while (await examine(ctx, { heedRest: false }));
 }

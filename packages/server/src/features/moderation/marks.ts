@@ -1,5 +1,5 @@
 /** Finds reports by key or by photo, for which `records` has no index. */
-import { createHash } from 'node:crypto';
+import { sha256Hex } from '@pollwitness/core/crypto/bytes';
 import { sql, type RawBuilder } from 'kysely';
 import type { Db } from '../../db/database';
 import type { SignalKind } from '../../db/migrations/06-moderation';
@@ -11,8 +11,7 @@ export interface Subject {
 }
 
 /** 48 bits keep the indexes small. Two subjects can share a tag, so whatever acts checks the record itself. */
-export const tagOf = (subject: string): number =>
-  createHash('sha256').update(subject).digest().readUIntBE(0, 6);
+export const tagOf = (subject: string): number => Number.parseInt(sha256Hex(subject).slice(0, 12), 16);
 
 export const TAG_COLUMN: Record<SignalKind, RawBuilder<number>> = {
   key: sql`key_tag`,
