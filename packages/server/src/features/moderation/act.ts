@@ -5,10 +5,11 @@ import type { ModerationReason, ModerationType } from '@pollwitness/core/record/
 import { coarseUtcText } from '@pollwitness/core/time/lagos';
 import { sql, type RawBuilder } from 'kysely';
 import type { Context } from '../../context';
-import type { Trx } from '../../db/database';
+import type { Db, Trx } from '../../db/database';
 import { entryOf } from '../../record/append';
 import { isDisputed, isWithheld } from '../records/queries';
 import { SAFETY_REASONS } from './flags';
+import { tagOf } from './marks';
 import type { Moderator } from './moderators';
 
 export interface Action {
@@ -23,7 +24,7 @@ interface Target {
 }
 
 /** Reports wait for the append lock meanwhile, so a large action goes in several turns. */
-const TURN = 250;
+const TURN = 100;
 
 const WOULD_CHANGE: Record<ModerationType, RawBuilder<boolean>> = {
   dispute: sql`not ${isDisputed(sql`r.payload_hash`)}`,
@@ -41,43 +42,53 @@ async function closeAnsweredFlags(trx: Trx, type: ModerationType, targets: reado
     );
   } else if (type === 'withhold_photo') {
     const photos = targets.map(({ photo_sha256 }) => photo_sha256);
+    // The marks name the reports that may share a photo, so only the flags beyond them are all looked into.
     await sql`
-      update flags f set open = false where open and ${isAboutSafety}
+      update flags f set open = false where open and ${isAboutSafety} and seq = any(array(
+          select seq from report_marks where photo_tag = any(${photos.map(tagOf)}::bigint[])
+          union all select seq from flags where open and seq > (select seq from marks_progress)))
         and (select photo_sha256 from records where seq = f.seq) = any(${photos}::text[])`.execute(trx);
   }
 }
 
-function actOnce(
-  { ledger, keys, now }: Context,
+async function targetsAmong(db: Db, type: ModerationType, seqs: readonly number[]): Promise<Target[]> {
+  const { rows } = await sql<Target>`
+    select seq, payload_hash, photo_sha256 from records r
+    where seq = any(${seqs}::bigint[]) and type = 'report' and ${WOULD_CHANGE[type]} order by seq`.execute(
+    db,
+  );
+  return rows;
+}
+
+async function actOnce(
+  { db, ledger, keys, now }: Context,
   moderator: Moderator,
   { type, reason }: Action,
   seqs: readonly number[],
 ): Promise<number> {
+  const common = {
+    v: 1,
+    type,
+    publicKey: toBase64(keys.operator.publicKey),
+    reason,
+    at: coarseUtcText(now()),
+  } as const;
+  // Signing is most of the work, so it is done before the lock is taken.
+  const signed = new Map(
+    (await targetsAmong(db, type, seqs)).map(({ seq, payload_hash }) => [
+      seq,
+      entryOf(signPayload({ ...common, id: randomUUID(), target: payload_hash }, keys.operator)),
+    ]),
+  );
+  if (signed.size === 0) return 0;
   return ledger.write(async ({ trx, append }) => {
-    const { rows: targets } = await sql<Target>`
-      select seq, payload_hash, photo_sha256 from records r
-      where seq = any(${seqs}::bigint[]) and type = 'report' and ${WOULD_CHANGE[type]} order by seq`.execute(
-      trx,
+    const targets = await targetsAmong(trx, type, [...signed.keys()]);
+    await append(
+      targets.flatMap(({ seq }) => signed.get(seq) ?? []),
+      sql`insert into moderator_actions select seq, ${moderator.id} from added`,
     );
-    if (targets.length === 0) return 0;
-    const common = {
-      v: 1,
-      type,
-      publicKey: toBase64(keys.operator.publicKey),
-      reason,
-      at: coarseUtcText(now()),
-    } as const;
-    const links = await append(
-      targets.map(({ payload_hash }) =>
-        entryOf(signPayload({ ...common, id: randomUUID(), target: payload_hash }, keys.operator)),
-      ),
-    );
-    await trx
-      .insertInto('moderator_actions')
-      .values(links.map(({ seq }) => ({ seq, moderator_id: moderator.id })))
-      .execute();
     await closeAnsweredFlags(trx, type, targets);
-    return links.length;
+    return targets.length;
   });
 }
 

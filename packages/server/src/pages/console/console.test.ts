@@ -9,6 +9,7 @@ import { afterAll, beforeAll, describe, expect, test } from 'vitest';
 import { contactFromOperator } from '../../features/accounts/refusals';
 import { newAddress, newSigner, signIn } from '../../features/accounts/testing/sign-in';
 import { examineAll, examineSome } from '../../features/moderation/examine';
+import { openFlagsOn } from '../../features/moderation/flags';
 import { countUnmarked } from '../../features/moderation/marks';
 import { addModerator, removeModerator } from '../../features/moderation/moderators';
 import { readPrivateLog } from '../../features/moderation/private-log';
@@ -211,6 +212,22 @@ describe('an action', () => {
       false,
     ]);
     expect((await moderator.post(path, DISPUTE_ALL)).headers.get('location')).not.toContain('records=');
+  });
+
+  test('that withholds a photo answers the safety flags on every report that uses it, marked yet or not', async () => {
+    const original = await file('37-02-02-001', { LP: 9 });
+    const marked = await file('37-02-02-001', { LP: 9 }, original.photo);
+    await examineAll(server.ctx);
+    const unmarked = await file('37-02-02-001', { LP: 9 }, original.photo);
+    const another = await file('37-02-02-001', { LP: 9 });
+    const reports = [original, marked, unmarked, another];
+    for (const report of reports) await flag(report, 'endangers_person');
+    await moderator.post(reportCase(original.id), { type: 'withhold_photo', reason: 'endangers_person' });
+    const open = await openFlagsOn(
+      server.ctx.db,
+      reports.map(({ seq }) => seq),
+    );
+    expect(open.map(({ seq }) => seq)).toEqual([another.seq]);
   });
 
   test('on a reused photo spares the unit that it belongs to', async () => {
