@@ -5,8 +5,9 @@ import * as v from 'valibot';
 import type { Context } from '../../context';
 import { notFound } from '../../http/refusal';
 import type { App } from '../../http/schemas';
+import { unitsUnder } from '../races/extent';
 import type { Register } from '../register/catalogue';
-import { childrenOf, isUnit, sendCatalogued, unitCountOf } from './outline';
+import { childrenOf, isUnit, sendCatalogued } from './outline';
 
 const response = { 200: AreaReply };
 
@@ -14,7 +15,7 @@ function describe(register: Register, area: Area): AreaReply {
   const counted = ({ code, name }: Area): CountedArea => ({
     code,
     name,
-    unitCount: unitCountOf(register, code),
+    unitCount: unitsUnder(register, code),
   });
   const children = childrenOf(register, area.code);
   return {

@@ -1,10 +1,10 @@
 import type { Calendar } from '@pollwitness/core/api/packs';
 import type { ElectionType } from '@pollwitness/core/election/election';
-import { levelOf } from '@pollwitness/core/geography/codes';
 import type { Area, Unit } from '@pollwitness/core/geography/places';
 import type { FastifyReply } from 'fastify';
 import { cachePublicly, sendTagged } from '../../http/cache';
 import type { CatalogueView, Register } from '../register/catalogue';
+import { oncePer } from './once-per';
 
 /** How long a CDN may go on serving what an import has changed. */
 export const CATALOGUE_CACHE_SECONDS = 30;
@@ -14,20 +14,13 @@ export const childrenOf = (register: Register, code: string): readonly (Area | U
 
 export const isUnit = (place: Area | Unit): place is Unit => 'position' in place;
 
-export function unitCountOf(register: Register, code: string): number {
-  const children = childrenOf(register, code);
-  return levelOf(code) === 'ward'
-    ? children.length
-    : children.reduce((sum, child) => sum + unitCountOf(register, child.code), 0);
-}
-
-export function calendarOf({ elections, practiceDay }: CatalogueView): Calendar {
+export const calendarOf = oncePer(({ elections, practiceDay }: CatalogueView): Calendar => {
   const days = new Map<string, Set<ElectionType>>();
   for (const { date, type, closed } of elections.values()) {
     if (!closed) days.set(date, (days.get(date) ?? new Set<ElectionType>()).add(type));
   }
   return { electionDays: [...days].map(([date, types]) => ({ date, types: [...types] })), practiceDay };
-}
+});
 
 /** Sends a reply that changes only with an import. */
 export const sendCatalogued = (reply: FastifyReply, { version }: CatalogueView, body: object): FastifyReply =>
