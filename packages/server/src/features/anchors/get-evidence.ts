@@ -1,3 +1,4 @@
+import { constants } from 'node:zlib';
 import { EVIDENCE_TYPE, EvidenceFile } from '@pollwitness/core/api/anchors';
 import { Uuid } from '@pollwitness/core/api/fields';
 import { toBase64 } from '@pollwitness/core/crypto/bytes';
@@ -18,8 +19,11 @@ const schema = {
   response: { 200: EvidenceFile },
 };
 
+/** A JPEG in base64 has no repeats to look for. Coding its letters alone saves as much, for a third of the work. */
+const compress = { zlibOptions: { strategy: constants.Z_HUFFMAN_ONLY, chunkSize: 128 * 1024 } };
+
 export function getEvidence(app: App, { db, store }: Context): void {
-  app.get('/records/:id/evidence.json', { schema }, async ({ params: { id } }, reply) => {
+  app.get('/records/:id/evidence.json', { schema, compress }, async ({ params: { id } }, reply) => {
     const found = await recordById(db, id);
     if (!found) throw notFound('record');
     const { seq, prevHash, payload, signature, recordHash, receivedAt, photoWithheld } = found;
