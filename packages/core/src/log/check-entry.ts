@@ -20,6 +20,8 @@ export type LogFault =
   | 'not_in_log'
   | 'wrong_entry_id';
 
+const SIGNATURES_TRIED = 3;
+
 /** Whether the body says that `anchorKey` signed this very text. */
 function bodyFault(body: string, text: string, anchorKey: string): LogFault | null {
   const statement = parseBody(body);
@@ -35,10 +37,11 @@ function signedTreeId({ logID, verification }: LogEntry, log: PinnedLog): string
   const checkpoint = parseCheckpoint(note);
   if (checkpoint === null || checkpoint.size !== treeSize || toHex(checkpoint.root) !== rootHash) return null;
   const [, hostname, treeId] = /^(\S+) - (\d{1,20})$/.exec(checkpoint.origin) ?? [];
-  const signed = checkpoint.signatures.some(
-    ({ hint, signature }) =>
-      logID.startsWith(hint) && isTextSignedBy(signature, checkpoint.signedText, log.key),
-  );
+  // Only the first few are tried, since a note has room for enough false ones to freeze a phone.
+  const signed = checkpoint.signatures
+    .filter(({ hint }) => logID.startsWith(hint))
+    .slice(0, SIGNATURES_TRIED)
+    .some(({ signature }) => isTextSignedBy(signature, checkpoint.signedText, log.key));
   return signed && hostname === hostnameOf(log.url) ? (treeId ?? null) : null;
 }
 

@@ -106,3 +106,8 @@ describe('for any reports', () => {
     );
   });
 });
+
+it('settles a tie of many readings that each name another party', () => {
+  const groups = new Map(Array.from({ length: 50_000 }, (_, at) => [`P${at}=1`, new Set(['photo'])]));
+  expect(tallyUnit(groups, 1000).status).toBe('tied');
+});

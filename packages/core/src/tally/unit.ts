@@ -81,9 +81,11 @@ function lowestIfClose(readings: readonly Votes[]): Votes | null {
     const figures = readings.map((votes) => votesFor(votes, party));
     const low = figures.reduce((a, b) => Math.min(a, b));
     gaps += figures.reduce((a, b) => Math.max(a, b)) - low;
+    // At once, or readings that each name other parties would take quadratic time.
+    if (gaps > NEAR_TIE_VOTES) return null;
     lowest[party] = low;
   }
-  return gaps <= NEAR_TIE_VOTES ? lowest : null;
+  return lowest;
 }
 
 const distance = (a: Votes, b: Votes): number =>

@@ -96,7 +96,7 @@ export async function verifyRecord(request: VerifyRequest): Promise<Verification
   const held = receipt ? 'kept' : request.receipt ? 'invalid' : 'none';
 
   const reply = await source.record(id).catch(() => undefined);
-  const parsed = v.safeParse(ChainRecord, reply);
+  const parsed = v.safeParse(ChainRecord, reply, { abortEarly: true });
   if (!parsed.success) return withoutRecord(reply, trust, held);
 
   const record = parsed.output;
