@@ -5,7 +5,16 @@ export async function* inOrder<T, R>(
   work: (item: T) => Promise<R>,
 ): AsyncGenerator<R> {
   const running: Promise<R>[] = [];
-  for await (const item of items) {
+  const failures: unknown[] = [];
+  // What came before a failure of the source is still evidence.
+  async function* untilFailure(): AsyncGenerator<T> {
+    try {
+      yield* items;
+    } catch (error) {
+      failures.push(error);
+    }
+  }
+  for await (const item of untilFailure()) {
     const result = work(item);
     // It is awaited in its turn. Until then its failure must not count as unhandled.
     result.catch(() => {});
@@ -13,4 +22,5 @@ export async function* inOrder<T, R>(
     if (running.length >= limit) yield* running.splice(0, 1);
   }
   yield* running;
+  if (failures.length > 0) throw failures[0];
 }

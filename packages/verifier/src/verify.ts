@@ -10,8 +10,9 @@ import { whyFailed } from '@pollwitness/core/verify/why-failed';
 import * as v from 'valibot';
 import type { Http } from './archive/http';
 import { jsonLines, parseJson } from './archive/lines';
-import { MAX_REPLY_BYTES, ServerArchive } from './archive/server';
+import { ServerArchive } from './archive/server';
 import { readGiven } from './files';
+import { MAX_REPLY_BYTES } from './limits';
 import { Unavailable } from './unavailable';
 
 export interface Verified extends Verification {

@@ -3,7 +3,6 @@ import { join } from 'node:path';
 import { rekorLog } from '@pollwitness/server/adapters/transparency-log/rekor';
 import type { Archive } from '@pollwitness/verifier/archive/archive';
 import { folderArchive } from '@pollwitness/verifier/archive/folder';
-import { Http } from '@pollwitness/verifier/archive/http';
 import { ServerArchive } from '@pollwitness/verifier/archive/server';
 import { audit as runAudit } from '@pollwitness/verifier/audit/audit';
 import { defaultMemoryPath, readMemory, writeMemory } from '@pollwitness/verifier/audit/memory';
@@ -12,7 +11,14 @@ import { RECORDS_FILE } from '@pollwitness/verifier/mirror/layout';
 import { auditText } from '@pollwitness/verifier/print/audit';
 import { progressTo } from '@pollwitness/verifier/print/progress';
 import { readReceipts } from '@pollwitness/verifier/verify';
-import { checkingCommand, EXIT_CODES, isAddress, keepHeapTight } from '../checking';
+import {
+  checkingCommand,
+  EXIT_CODES,
+  isAddress,
+  keepHeapTight,
+  maxRecordsOption,
+  patientHttp,
+} from '../checking';
 import { wholeNumber } from '../options';
 import { withProgress } from '../progress';
 
@@ -23,11 +29,12 @@ interface Options {
   readonly receipts?: string;
   readonly memory?: string;
   readonly threads?: number;
+  readonly maxRecords: number;
   readonly json?: boolean;
 }
 
-function archiveAt(source: string): Archive {
-  if (isAddress(source)) return new ServerArchive(new Http(source));
+function archiveAt(source: string, show: (text: string) => void): Archive {
+  if (isAddress(source)) return new ServerArchive(patientHttp(source, show));
   if (existsSync(join(source, RECORDS_FILE))) return folderArchive(source);
   throw new Error(`${source} is neither an http(s) address nor a folder made by "pollwitness mirror".`);
 }
@@ -47,21 +54,23 @@ export const audit = checkingCommand('audit')
     'threads that check signatures (default: one for each core, up to 8)',
     wholeNumber(1, 64),
   )
+  .addOption(maxRecordsOption())
   .option('--json', 'print the whole report as JSON')
   .addHelpText('after', '\nExit: 0 sound, 1 not sound, 3 could not check, 2 a mistake in the command.')
-  .action(async (source: string, { photos, threads, ...options }: Options) => {
+  .action(async (source: string, { photos, threads, maxRecords, ...options }: Options) => {
     keepHeapTight();
-    const [archive, trust] = [archiveAt(source), await readTrust(options.trust)];
+    const trust = await readTrust(options.trust);
     const memoryPath = options.memory ?? defaultMemoryPath(trust);
     const remembered = await readMemory(memoryPath);
     const receipts = options.receipts === undefined ? undefined : await readReceipts(options.receipts);
     const log = options.live ? rekorLog(trust.log.url) : undefined;
     const { report, memory } = await withProgress((show) =>
       runAudit({
-        archive,
+        archive: archiveAt(source, show),
         trust,
         photos,
         threads,
+        maxRecords,
         log,
         receipts,
         memory: remembered,

@@ -1,10 +1,22 @@
-import { Http } from '@pollwitness/verifier/archive/http';
 import { readTrust } from '@pollwitness/verifier/files';
 import { mirror as runMirror } from '@pollwitness/verifier/mirror/mirror';
 import { mirrorText } from '@pollwitness/verifier/print/mirror';
 import { progressTo } from '@pollwitness/verifier/print/progress';
-import { address, checkingCommand, EXIT_CODES, keepHeapTight } from '../checking';
+import {
+  address,
+  checkingCommand,
+  EXIT_CODES,
+  keepHeapTight,
+  maxRecordsOption,
+  patientHttp,
+} from '../checking';
 import { withProgress } from '../progress';
+
+interface Options {
+  readonly trust: string;
+  readonly photos?: boolean;
+  readonly maxRecords: number;
+}
 
 export const mirror = checkingCommand('mirror')
   .summary('keep a verified copy of the record')
@@ -14,15 +26,23 @@ export const mirror = checkingCommand('mirror')
   .argument('<url>', 'the server to copy', address)
   .argument('<folder>', 'where the copy is kept')
   .option('--photos', 'copy the photos too, at about 400 KB each')
+  .addOption(maxRecordsOption())
   .addHelpText(
     'after',
     '\nExit: 0 verified and up to date, 1 not sound, 3 not finished, 2 a mistake in the command.',
   )
-  .action(async (url: string, folder: string, options: { trust: string; photos?: boolean }) => {
+  .action(async (url: string, folder: string, { photos, maxRecords, ...options }: Options) => {
     keepHeapTight();
     const trust = await readTrust(options.trust);
     const report = await withProgress((show) =>
-      runMirror({ http: new Http(url), folder, trust, photos: options.photos, onProgress: progressTo(show) }),
+      runMirror({
+        http: patientHttp(url, show),
+        folder,
+        trust,
+        photos,
+        maxRecords,
+        onProgress: progressTo(show),
+      }),
     );
     console.log(mirrorText(report, folder));
     process.exitCode = EXIT_CODES[report.outcome];

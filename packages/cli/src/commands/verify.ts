@@ -1,10 +1,12 @@
 import { Uuid } from '@pollwitness/core/api/fields';
-import { Http } from '@pollwitness/verifier/archive/http';
 import { jsonText, readTrust } from '@pollwitness/verifier/files';
 import { verificationText } from '@pollwitness/verifier/print/verification';
 import { verifyFile, verifyId, type Verified } from '@pollwitness/verifier/verify';
 import * as v from 'valibot';
-import { address, checkingCommand, EXIT_CODES } from '../checking';
+import { address, checkingCommand, EXIT_CODES, patientHttp } from '../checking';
+import { withProgress } from '../progress';
+
+const PATIENCE_MINUTES = 3;
 
 interface Options {
   readonly server?: string;
@@ -12,9 +14,9 @@ interface Options {
   readonly json?: boolean;
 }
 
-async function check(target: string, options: Options): Promise<Verified> {
+async function check(target: string, options: Options, show: (text: string) => void): Promise<Verified> {
   const trust = await readTrust(options.trust);
-  const http = options.server === undefined ? null : new Http(options.server);
+  const http = options.server === undefined ? null : patientHttp(options.server, show, PATIENCE_MINUTES);
   const id = target.toLowerCase();
   if (!v.is(Uuid, id)) return verifyFile(target, http, trust);
   if (!http) throw new Error('Name the server that has the record with --server, or give an evidence file.');
@@ -34,7 +36,7 @@ export const verify = checkingCommand('verify')
     '\nExit: 0 verified, 1 failed, 3 pending or could not check, 2 a mistake in the command.',
   )
   .action(async (target: string, options: Options) => {
-    const result = await check(target, options);
+    const result = await withProgress((show) => check(target, options, show));
     process.stdout.write(options.json ? jsonText(result) : `${verificationText(result)}\n`);
     process.exitCode = EXIT_CODES[result.outcome];
   });

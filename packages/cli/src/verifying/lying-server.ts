@@ -9,7 +9,7 @@ import type {
   ProofReply,
   PublishedAnchor,
 } from '@pollwitness/core/api/anchors';
-import type { TallySnapshot } from '@pollwitness/core/api/exports';
+import type { TallySnapshot, WardUnits } from '@pollwitness/core/api/exports';
 import type { RaceReply } from '@pollwitness/core/api/races';
 import type { ExportedRecord } from '@pollwitness/core/api/records';
 
@@ -24,6 +24,8 @@ export interface Lie {
   readonly records?: (records: ExportedRecord[]) => void;
   readonly anchors?: (anchors: ListedAnchor[]) => void;
   readonly tallies?: (snapshot: TallySnapshot) => void;
+  /** All of them, before those that were not asked for are left out. */
+  readonly wards?: (wards: WardUnits[]) => void;
   readonly race?: (race: RaceReply) => void;
   /** Runs before each request is passed on, and answers it itself if it gives true. */
   readonly answer?: (url: string, response: ServerResponse) => boolean | Promise<boolean>;
@@ -36,7 +38,11 @@ export interface LyingServer {
   readonly close: () => void;
 }
 
-function distort(path: string, body: Buffer, { lie, victim }: LyingServer): Buffer | string {
+function distort(
+  { pathname: path, searchParams }: URL,
+  body: Buffer,
+  { lie, victim }: LyingServer,
+): Buffer | string {
   function alterRecord(record: ExportedRecord): void {
     if (record.seq === victim.seq) lie.record?.(record);
   }
@@ -52,6 +58,12 @@ function distort(path: string, body: Buffer, { lie, victim }: LyingServer): Buff
     const value = JSON.parse(body.toString()) as T;
     edit?.(value);
     return JSON.stringify(value);
+  }
+
+  function editedLines<T>(edit: (values: T[]) => T[]): string {
+    const lines = body.toString().split('\n').slice(0, -1);
+    const values = lines.length === 0 ? [] : edit(lines.map((line) => JSON.parse(line) as T));
+    return values.map((value) => `${JSON.stringify(value)}\n`).join('');
   }
 
   switch (path) {
@@ -75,13 +87,18 @@ function distort(path: string, body: Buffer, { lie, victim }: LyingServer): Buff
         anchors.forEach(alterAnchor);
         lie.anchors?.(anchors);
       });
-    case '/export/records.jsonl': {
-      const lines = body.toString().split('\n').slice(0, -1);
-      const records = lines.map((line) => JSON.parse(line) as ExportedRecord);
-      records.forEach(alterRecord);
-      lie.records?.(records);
-      return records.map((record) => `${JSON.stringify(record)}\n`).join('');
-    }
+    case '/export/records.jsonl':
+      return editedLines((records: ExportedRecord[]) => {
+        records.forEach(alterRecord);
+        lie.records?.(records);
+        return records;
+      });
+    case '/export/wards.jsonl':
+      return editedLines((wards: WardUnits[]) => {
+        lie.wards?.(wards);
+        const after = `${searchParams.get('afterElection') ?? ''} ${searchParams.get('afterWard') ?? ''}`;
+        return wards.filter(({ electionId, area }) => `${electionId} ${area}` > after);
+      });
     case '/export/tallies.json':
       return edited(lie.tallies);
     default:
@@ -92,9 +109,11 @@ function distort(path: string, body: Buffer, { lie, victim }: LyingServer): Buff
 export async function startLyingServer(honestUrl: string): Promise<LyingServer> {
   async function relay(url: string, response: ServerResponse): Promise<void> {
     if (await liar.lie.answer?.(url, response)) return;
-    const reply = await fetch(honestUrl + url);
+    const asked = new URL(url, honestUrl);
+    const isWardLie = liar.lie.wards && asked.pathname === '/export/wards.jsonl';
+    const reply = await fetch(honestUrl + (isWardLie ? asked.pathname : url));
     const body = Buffer.from(await reply.arrayBuffer());
-    response.writeHead(reply.status).end(reply.ok ? distort(url.replace(/\?.*/, ''), body, liar) : body);
+    response.writeHead(reply.status).end(reply.ok ? distort(asked, body, liar) : body);
   }
   const server = createServer(({ url = '/' }, response) => void relay(url, response));
   await once(server.listen(0, '127.0.0.1'), 'listening');

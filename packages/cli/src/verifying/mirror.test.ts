@@ -2,11 +2,12 @@ import { randomBytes } from 'node:crypto';
 import { existsSync } from 'node:fs';
 import { appendFile, readFile, rm, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
+import { sha256Hex } from '@pollwitness/core/crypto/bytes';
 import { signerFromSeed } from '@pollwitness/core/crypto/ed25519';
 import { signPayload } from '@pollwitness/core/record/chain';
 import { sampleReport, type Filed } from '@pollwitness/server/sample/observer';
 import { folderArchive } from '@pollwitness/verifier/archive/folder';
-import { photoPath } from '@pollwitness/verifier/mirror/layout';
+import { photoPath, TOTALS_FILES } from '@pollwitness/verifier/mirror/layout';
 import { mirror, type MirrorOptions } from '@pollwitness/verifier/mirror/mirror';
 import { afterAll, beforeAll, beforeEach, expect, test } from 'vitest';
 import { faultsIn, Fixture } from './fixture';
@@ -137,6 +138,35 @@ test('wrong totals or none, and a wrong photo, do not keep sound records out', a
   expect(faultsIn(report)).toEqual(expect.arrayContaining(['tally/tally_differs', 'photo/photo_differs']));
   expect(await held()).toBe(await exported());
   expect(existsSync(photoPath(folder, victim!.payload.photoSha256))).toBe(false);
+});
+
+test.each<[string, Lie]>([
+  ['false totals', { tallies: ({ totals }) => totals[0]!.votes['APC']!++ }],
+  [
+    'a register that is none',
+    {
+      ...answering(/register/, 200, 'nothing\n'),
+      tallies: (snapshot) => (snapshot.registerHash = sha256Hex('nothing\n')),
+    },
+  ],
+  ['totals that are none', answering(/tallies/, 200, [])],
+])('%s cannot take the place of what the copy holds', async (_, lie) => {
+  await copy();
+  const totals = () => Promise.all(TOTALS_FILES.map((name) => held(name)));
+  const before = await totals();
+  f.liar.lie = lie;
+  expect((await copy()).outcome).not.toBe('sound');
+  expect(await totals()).toEqual(before);
+  expect((await auditCopy()).outcome).toBe('sound');
+});
+
+test('a photo that is withheld with no record of it leaves the copy unfinished', async () => {
+  const other = join(f.server.ctx.dataDir, 'other');
+  f.liar.lie = answering(/photos/, 451);
+  expect(await copy({ folder: other, photos: true })).toMatchObject({
+    outcome: 'unchecked',
+    couldNotCheck: [expect.stringMatching(/^The photos: the server withholds \d+ that no record/)],
+  });
 });
 
 test('a copy that is older than the remembered anchor is not blamed for it', async () => {

@@ -4,6 +4,7 @@ import { readFileSync } from 'node:fs';
 import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { evidencePath } from '@pollwitness/core/api/anchors';
+import type { WardUnits } from '@pollwitness/core/api/exports';
 import { fromHex, sha256, sha256Hex, toBase64 } from '@pollwitness/core/crypto/bytes';
 import { signerFromSeed } from '@pollwitness/core/crypto/ed25519';
 import { parseCheckpoint, signCheckpoint } from '@pollwitness/core/log/checkpoint';
@@ -231,6 +232,12 @@ const rows: Row[] = [
     'log/bad_checkpoint',
   ],
 
+  [
+    'the checkpoint, with hundreds of false signatures to try first',
+    onNote(/\n(— \S+ \S{8})/, `\n${'$1AAAA\n'.repeat(300)}$1`),
+    'log/bad_checkpoint',
+  ],
+
   // cosign lets these three through.
   [
     'the time, with its signature removed',
@@ -314,6 +321,10 @@ const swap = (records: any[]) => records.splice(5, 2, records[6], records[5]);
 const insert = (records: any[]) =>
   records.splice(5, 0, { ...records[5], ...signPayload(sampleReport(stranger), stranger) });
 
+const onUnits = (edit: (units: WardUnits['units']) => unknown): Lie => ({
+  wards: ([ward]) => edit(ward!.units),
+});
+
 describe('audit catches a server that', () => {
   test.each<[string, Lie, string]>([
     ['drops a record', { records: drop }, 'chain/out_of_sequence'],
@@ -361,6 +372,36 @@ describe('audit catches a server that', () => {
       'tally/tally_differs',
     ],
     ['inflates the coverage', { race: (race) => race.unitsReporting++ }, 'tally/tally_differs'],
+    ['shrinks the number of units', { race: (race) => race.unitsTotal-- }, 'tally/tally_differs'],
+    ["inflates a unit's votes", onUnits(([unit]) => (unit!.counted = 'APC=900')), 'tally/tally_differs'],
+    ['hides a ward', { wards: (wards) => wards.pop() }, 'tally/tally_differs'],
+    [
+      'invents a ward',
+      { wards: (wards) => wards.push({ ...wards[0]!, area: '24-01-02' }) },
+      'tally/tally_differs',
+    ],
+    [
+      'holds a ward back at totals that were once true',
+      { wards: ([ward]) => Object.assign(ward!, { seq: 0, units: [] }) },
+      'tally/tally_differs',
+    ],
+    [
+      "swaps two units' votes, which leaves every sum as it was",
+      onUnits(([a, b]) => ([a!.counted, b!.counted] = [b!.counted, a!.counted])),
+      'tally/tally_differs',
+    ],
+    ["alters a unit's status", onUnits(([unit]) => (unit!.status = 'single')), 'tally/tally_differs'],
+    ['hides a unit', onUnits((units) => units.pop()), 'tally/tally_differs'],
+    [
+      'invents a unit',
+      onUnits((units) => units.push({ ...units[0]!, code: '24-01-01-099' })),
+      'tally/tally_differs',
+    ],
+    [
+      'states a ward for records that it does not have',
+      { wards: ([ward]) => (ward!.seq = 99) },
+      'tally/records_missing',
+    ],
     [
       'states totals for records that it does not have',
       { tallies: (snapshot) => snapshot.seq++ },
@@ -379,7 +420,7 @@ describe('audit catches a server that', () => {
     ],
   ])('%s', async (_, lie, expected) => {
     f.liar.lie = lie;
-    const { report } = await f.audit({ photos: true });
+    const { report } = await f.audit({ photos: expected.startsWith('photo/') });
     expect([report.outcome, faultsIn(report)[0]]).toEqual(['unsound', expected]);
   });
 });
@@ -398,6 +439,10 @@ describe('evidence that cannot be had is never a failure or a pass', () => {
     ],
     ['no proof, and no export', answering(/proof|records.jsonl/, 503)],
     ["a portal's page for the proof and the export", answering(/proof|records.jsonl/, 200, portal)],
+    [
+      "a portal's plain text for the proof and the export",
+      answering(/proof|records.jsonl/, 200, 'Top up first\n'),
+    ],
     ["a portal's page for the photos", answering(/photos/, 200, portal)],
     ['a connection that drops', { answer: (_, response) => Boolean(response.destroy()) }],
   ])('%s', async (_, lie) => {

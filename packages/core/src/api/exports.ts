@@ -1,8 +1,16 @@
 import * as v from 'valibot';
 import { Election } from '../election/election';
 import type { Area, Unit } from '../geography/places';
-import { Count, ElectionId, Hash } from './fields';
+import { UNIT_STATUSES } from '../tally/unit';
+import { Count, ElectionId, Hash, UnitCode } from './fields';
 import { Totals } from './races';
+
+/** Of any level, in its standard spelling. The nation's is empty. */
+const PlaceCode = v.pipe(v.string(), v.regex(/^(?:\d\d(?:-\d\d(?:-\d\d(?:-\d{3})?)?)?)?$/));
+export const WardCode = v.pipe(
+  v.string(),
+  v.regex(/^\d\d-\d\d-\d\d$/, 'must be a ward code such as 25-03-04'),
+);
 
 /** `GET /export/elections.json` */
 export const ElectionsExport = v.object({ elections: v.array(Election) });
@@ -11,7 +19,7 @@ export type ElectionsExport = v.InferOutput<typeof ElectionsExport>;
 /** Parties with no votes are left out. `seq` is the one that `GET /races/{id}` gives with these totals. */
 export const AreaTotals = v.object({
   electionId: ElectionId,
-  area: v.string(),
+  area: PlaceCode,
   ...Totals.entries,
   seq: Count,
 });
@@ -31,9 +39,25 @@ export const TallySnapshot = v.object({
 });
 export type TallySnapshot = v.InferOutput<typeof TallySnapshot>;
 
+/** A line of `GET /export/wards.jsonl`: a ward's units that have had a report, as of `seq`. Its totals are their sums. */
+export const WardUnits = v.object({
+  electionId: ElectionId,
+  area: WardCode,
+  seq: Count,
+  /** `counted` is the votes that count, as `APC=68 LP=47`: by party, and with no zeros. */
+  units: v.array(
+    v.object({
+      code: UnitCode,
+      status: v.picklist(UNIT_STATUSES),
+      counted: v.pipe(v.string(), v.regex(/^[A-Za-z0-9&.= -]*$/)),
+    }),
+  ),
+});
+export type WardUnits = v.InferOutput<typeof WardUnits>;
+
 /** A line of `GET /export/register.jsonl`. Only units have the last three members. */
 export const RegisterLine = v.object({
-  code: v.string(),
+  code: PlaceCode,
   name: v.string(),
   lat: v.optional(v.nullable(v.number())),
   lng: v.optional(v.nullable(v.number())),

@@ -4,7 +4,7 @@ import { payloadHashOf, type Payload } from '../record/chain';
 import example from '../record/example.json';
 import type { ModerationType } from '../record/moderation';
 import type { ReportPayload } from '../report/payload';
-import { Recount } from './recount';
+import { Recount, votersIn } from './recount';
 import { differencesBetween, emptyTotals } from './totals';
 
 const [A, B, ELSEWHERE] = ['25-03-04-001', '25-03-05-001', '26-01-01-001'];
@@ -58,6 +58,15 @@ it('keeps a corrected report out even when its correction is disputed', () => {
   expect(totalsAt()?.votes).toEqual({ APC: 20 });
 });
 
+it('gives the totals as they stood at each earlier record', () => {
+  const correction = add(reportOf(A, 20, add(reportOf(A, 10))));
+  act('withhold_photo', correction);
+  act('dispute', correction);
+  act('clear', correction);
+  const votes = [0, 1, 2, 3, 4, 5].map((seq) => recount.totals(race, votersAt, seq).get('')?.votes);
+  expect(votes).toEqual([undefined, { APC: 10 }, { APC: 20 }, { APC: 20 }, {}, { APC: 20 }]);
+});
+
 it('moves a report that is corrected to another unit', () => {
   add(reportOf(B, 10, add(reportOf(A, 10))));
   expect([totalsAt('25-03-04')?.votes, totalsAt('25-03-05')?.votes]).toEqual([{}, { APC: 10 }]);
@@ -72,7 +81,10 @@ it('lets only a later report correct', () => {
 
 it('counts nothing outside the race or the register', () => {
   [reportOf(ELSEWHERE, 10), reportOf('25-99-99-999', 10)].forEach(add);
-  expect([...recount.units(race, votersAt)].map(({ tally }) => tally)).toEqual([null, null]);
+  const outside = recount
+    .wardsOf('race')
+    .map((ward) => recount.ward('race', ward, votersIn(race, votersAt)).outside);
+  expect(outside).toEqual([['25-99-99-999'], [ELSEWHERE]]);
   expect(totalsAt()).toBeUndefined();
 });
 

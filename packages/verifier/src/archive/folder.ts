@@ -1,11 +1,11 @@
 import { createReadStream, existsSync } from 'node:fs';
-import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { whyFailed } from '@pollwitness/core/verify/why-failed';
+import { MAX_REGISTER_BYTES, MAX_REPLY_BYTES, MAX_TALLIES_BYTES } from '../limits';
 import { ANCHORS_FILE, photoPath, RECORDS_FILE, REGISTER_FILE, TALLIES_FILE } from '../mirror/layout';
 import { Unavailable } from '../unavailable';
 import type { Archive } from './archive';
-import { jsonLines, lineBatches, parseJson, type Chunks } from './lines';
+import { atMost, collect, jsonLines, lineBatches, parseJson, type Chunks } from './lines';
 
 export async function* fileChunks(...paths: string[]): Chunks {
   try {
@@ -23,16 +23,16 @@ export function folderArchive(folder: string, incoming?: string): Archive {
   ];
   const newest = (name: string): Chunks => fileChunks(...copiesOf(name).slice(-1));
   return {
-    kind: 'folder',
+    live: null,
     // A folder does not grow while it is read, so nothing follows the first reading.
     records: (from) => lineBatches(fileChunks(...(from === 1 ? copiesOf(RECORDS_FILE) : []))),
     anchors: () => jsonLines(lineBatches(fileChunks(...copiesOf(ANCHORS_FILE)))),
-    register: () => newest(REGISTER_FILE),
-    async tallies() {
-      const chunks: Uint8Array[] = [];
-      for await (const chunk of newest(TALLIES_FILE)) chunks.push(chunk);
-      return parseJson(Buffer.concat(chunks).toString());
-    },
-    photo: ({ photoSha256 }) => readFile(photoPath(folder, photoSha256)).catch(() => 'absent' as const),
+    register: (take) => take(atMost(newest(REGISTER_FILE), MAX_REGISTER_BYTES, REGISTER_FILE)),
+    tallies: async () =>
+      parseJson((await collect(newest(TALLIES_FILE), MAX_TALLIES_BYTES, TALLIES_FILE)).toString()),
+    photo: ({ photoSha256 }) =>
+      collect(fileChunks(photoPath(folder, photoSha256)), MAX_REPLY_BYTES, 'the photo').catch(
+        () => 'absent' as const,
+      ),
   };
 }

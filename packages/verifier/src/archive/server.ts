@@ -1,57 +1,46 @@
-import { setTimeout as sleep } from 'node:timers/promises';
+import { ANCHORS_PER_PAGE } from '@pollwitness/core/api/anchors';
 import { ErrorReply } from '@pollwitness/core/api/errors';
+import { WardUnits } from '@pollwitness/core/api/exports';
 import { Count } from '@pollwitness/core/api/fields';
 import * as v from 'valibot';
-import { Unavailable } from '../unavailable';
-import type { Archive } from './archive';
+import { MAX_ANCHOR_PAGES, MAX_REGISTER_BYTES, MAX_REPLY_BYTES, MAX_TALLIES_BYTES } from '../limits';
+import type { Archive, Live } from './archive';
 import type { Http } from './http';
-import { countLines, lineBatches, NEWLINE, parseJson } from './lines';
+import { atMost, countLines, firstJsonLine, jsonLines, parseJson, type Chunks } from './lines';
 
-export const MAX_REPLY_BYTES = 4 * 1024 * 1024;
-const MAX_TALLIES_BYTES = 64 * 1024 * 1024;
-
-const AnyPage = v.object({ anchors: v.array(v.unknown()), next: v.nullable(Count) });
+const AnyPage = v.object({
+  anchors: v.pipe(v.array(v.unknown()), v.maxLength(ANCHORS_PER_PAGE)),
+  next: v.nullable(Count),
+});
+const AnyRecord = v.object({ payload: v.unknown() });
 
 export class ServerArchive implements Archive {
-  readonly kind = 'server';
-  private readonly http: Http;
+  readonly live: Live = {
+    wards: () => this.wards(),
+    race: (electionId) => this.json(`/races/${electionId}`),
+    pause: () => this.http.pause(),
+  };
 
-  constructor(http: Http) {
-    this.http = http;
-  }
+  constructor(private readonly http: Http) {}
 
-  /** A download that breaks off goes on from the last whole line. */
-  async *records(from: number): AsyncGenerator<Buffer> {
-    let next = from;
-    for (let failures = 0; ; failures++) {
-      const path = `/export/records.jsonl?from=${next}`;
-      try {
-        for await (const batch of lineBatches(this.http.stream(path))) {
-          const whole = batch.subarray(0, batch.lastIndexOf(NEWLINE) + 1);
-          // A portal's page in place of the export says nothing about the record.
-          if (whole.toString('latin1', 0, 64).trimStart().startsWith('<')) {
-            throw this.http.failure(path, 'the reply is a web page');
-          }
-          if (whole.length > 0) {
-            failures = 0;
-            next += countLines(whole);
-            yield whole;
-          }
-          if (whole.length < batch.length) throw this.http.failure(path, 'the reply ends within a line');
-        }
-        return;
-      } catch (error) {
-        const waitMs = this.http.patience.waitsMs[failures];
-        if (!(error instanceof Unavailable) || waitMs === undefined) throw error;
-        await sleep(waitMs);
+  async *records(from: number, expected: number = 0): AsyncGenerator<Buffer> {
+    let [next, askedFrom] = [from, from];
+    const rest = (): string => `/export/records.jsonl?from=${(askedFrom = next)}`;
+    for await (const batch of this.http.lines(rest, () => next > expected)) {
+      // A portal's page in place of the export says nothing about the record.
+      if (next === askedFrom && !v.is(AnyRecord, firstJsonLine(batch))) {
+        throw this.http.failure(rest(), 'the reply is not an export of records');
       }
+      next += countLines(batch);
+      yield batch;
     }
   }
 
   /** The anchors that are larger than `after`. */
   async *anchors(after: number = 0): AsyncGenerator {
-    for (let next: number | null = after; next !== null;) {
+    for (let next: number | null = after, pages = 0; next !== null; pages++) {
       const path: string = `/anchors?after=${next}`;
+      if (pages === MAX_ANCHOR_PAGES) throw this.http.failure(path, `there are over ${pages} pages`);
       const page = await this.json(path);
       if (!v.is(AnyPage, page) || (page.next !== null && (page.next <= next || page.anchors.length === 0))) {
         throw this.http.failure(path, 'the reply is not a page of anchors');
@@ -65,16 +54,10 @@ export class ServerArchive implements Archive {
     return this.json('/export/tallies.json', MAX_TALLIES_BYTES);
   }
 
-  elections(): Promise<unknown> {
-    return this.json('/export/elections.json', MAX_TALLIES_BYTES);
-  }
-
-  register(): AsyncIterable<Uint8Array> {
-    return this.http.stream('/export/register.jsonl');
-  }
-
-  race(electionId: string): Promise<unknown> {
-    return this.json(`/races/${electionId}`);
+  register<T>(take: (chunks: Chunks) => Promise<T>): Promise<T> {
+    return this.http.download('/export/register.jsonl', (body) =>
+      take(atMost(body, MAX_REGISTER_BYTES, 'the register')),
+    );
   }
 
   async photo({ id }: { readonly id: string }): ReturnType<Archive['photo']> {
@@ -84,6 +67,19 @@ export class ServerArchive implements Archive {
     if (status === 451) return 'withheld';
     if (status === 404 && v.is(ErrorReply, parseJson(bytes.toString()))) return 'absent';
     throw this.http.failure(path, status === 200 ? 'the reply is a web page' : status);
+  }
+
+  private async *wards(): AsyncGenerator<WardUnits> {
+    let last = { electionId: '', area: '' };
+    const rest = (): string =>
+      `/export/wards.jsonl${last.area && `?afterElection=${last.electionId}&afterWard=${last.area}`}`;
+    const follows = ({ electionId, area }: WardUnits): boolean =>
+      electionId === last.electionId ? area > last.area : electionId > last.electionId;
+    for await (const line of jsonLines(this.http.lines(rest, () => false))) {
+      const { success, output } = v.safeParse(WardUnits, line, { abortEarly: true });
+      if (!success || !follows(output)) throw this.http.failure(rest(), 'the reply is not the next ward');
+      yield (last = output);
+    }
   }
 
   private async json(path: string, maxBytes: number = MAX_REPLY_BYTES): Promise<unknown> {

@@ -1,7 +1,7 @@
 /** Every anchor: its log entry, its proof from the one before, and its root against the records themselves. */
 import { setTimeout as sleep } from 'node:timers/promises';
 import { Hash, Seq } from '@pollwitness/core/api/fields';
-import { fromHex } from '@pollwitness/core/crypto/bytes';
+import { fromHex, toHex } from '@pollwitness/core/crypto/bytes';
 import { checkLogEntry } from '@pollwitness/core/log/check-entry';
 import {
   timestampText,
@@ -9,7 +9,7 @@ import {
   type Logged,
   type TransparencyLog,
 } from '@pollwitness/core/log/entry';
-import { isConsistent, isSameHash, type TreeHead } from '@pollwitness/core/record/merkle';
+import { isConsistent, type TreeHead } from '@pollwitness/core/record/merkle';
 import { readAnchor } from '@pollwitness/core/verify/checks';
 import * as v from 'valibot';
 import { Unavailable } from '../unavailable';
@@ -33,6 +33,7 @@ export class AnchorAudit {
   /** The last anchor whose log entry verified. */
   newest: SoundAnchor | null = null;
   private previous: TreeHead | null = null;
+  private readonly logged: { readonly size: number; readonly atMs: number }[] = [];
 
   constructor(
     private readonly run: Run,
@@ -45,12 +46,18 @@ export class AnchorAudit {
       this.run.onProgress({ stage: 'anchors', done: ++this.count, total: null });
       if (!anchor) continue;
       this.newest = anchor;
+      this.logged.push({ size: anchor.size, atMs: anchor.logEntry.integratedTime * 1000 });
       const { log } = this;
       // A log that is down is not asked again for each of the other anchors.
       if (log && !(await this.run.findings.attempt('The log', () => this.ask(log, anchor))))
         this.log = undefined;
     }
     return true;
+  }
+
+  /** The log's time for the first anchor that covers a record. */
+  loggedAtMs(seq: number): number | undefined {
+    return this.logged.find(({ size }) => size >= seq)?.atMs;
   }
 
   private check(listed: unknown): SoundAnchor | null {
@@ -63,10 +70,11 @@ export class AnchorAudit {
       });
       return null;
     }
-    const flag = (fault: AuditFault): void =>
-      findings.add({ step: 'inclusion', fault, anchor: listed.toSeq });
+    // The checks that wait for the records must not hold on to the whole entry.
+    const anchor = listed.toSeq;
+    const flag = (fault: AuditFault): void => findings.add({ step: 'inclusion', fault, anchor });
     const entry = checkLogEntry(listed, trust);
-    if (entry.fault !== null) findings.add({ step: 'log', fault: entry.fault, anchor: listed.toSeq });
+    if (entry.fault !== null) findings.add({ step: 'log', fault: entry.fault, anchor });
     const head = readAnchor(listed, trust);
     if (typeof head === 'string') {
       flag(head);
@@ -77,10 +85,11 @@ export class AnchorAudit {
     else if (previous && !isConsistent(previous, head, listed.consistency.map(fromHex)))
       flag('bad_consistency_proof');
     this.previous = head;
+    const root = toHex(head.root);
     milestones.at(
       head.size,
       () => {
-        if (!isSameHash(history.tree.root(), head.root)) flag('root_differs');
+        if (toHex(history.tree.root()) !== root) flag('root_differs');
       },
       () => flag('records_missing'),
     );

@@ -1,4 +1,4 @@
-/** Checks a whole record in one pass: claims first, then the records that must bear them out. */
+/** Checks a whole record in one pass: the anchors, the records that must bear them out, the totals, the photos. */
 import { availableParallelism } from 'node:os';
 import type { TransparencyLog } from '@pollwitness/core/log/entry';
 import { entryAddress, identifyLog } from '@pollwitness/core/log/identity';
@@ -9,22 +9,19 @@ import { utcText } from '@pollwitness/core/time/lagos';
 import { rememberedHead } from '@pollwitness/core/verify/memory';
 import { OVERDUE_MS } from '@pollwitness/core/verify/verify-record';
 import type { Archive } from '../archive/archive';
-import { inOrder } from '../in-order';
+import { DEFAULT_MAX_RECORDS } from '../limits';
 import { AnchorAudit } from './anchors';
-import type { Batch, CheckedBatch } from './check-batch';
 import { History } from './history';
 import { NO_MEMORY, type AuditMemory } from './memory';
 import { Milestones } from './milestones';
 import { PhotoAudit } from './photos';
-import { Pool } from './pool';
+import { RecordAudit } from './records';
 import { Findings, type AuditReport } from './report';
 import type { OnProgress, Run } from './run';
-import { TallyAudit } from './tallies';
+import { checkTallies, NOT_TALLIED, type Tallied } from './tallies';
 
 /** The one thread that follows the chain cannot keep more than this busy. */
 const MAX_THREADS = 8;
-const BATCHES_PER_THREAD = 6;
-const KEYS_PER_BATCH = 6000;
 
 export const defaultThreads = (): number => Math.min(availableParallelism(), MAX_THREADS);
 
@@ -37,17 +34,21 @@ export interface AuditOptions {
   readonly receipts?: readonly Receipt[] | undefined;
   readonly memory?: AuditMemory | undefined;
   readonly threads?: number | undefined;
+  readonly maxRecords?: number | undefined;
+  /** When a folder was downloaded. Its newest anchor says so otherwise. */
+  readonly takenAtMs?: number | undefined;
   readonly onProgress?: OnProgress | undefined;
 }
 
 class Audit {
   private readonly run: Run;
-  private readonly pool: Pool;
+  private readonly startedAtMs = Date.now();
   private readonly anchors: AnchorAudit;
-  private readonly tallies: TallyAudit;
+  private readonly records: RecordAudit;
   private readonly photos: PhotoAudit | null;
   private readonly memory: AuditMemory;
   private remembered: Omit<AuditReport['memory'], 'register'> = { anchor: 'none', anchorSize: null };
+  private tallied: Tallied = NOT_TALLIED;
   private receiptsKept = 0;
   private hasAllAnchors = false;
   private hasAllRecords = false;
@@ -64,30 +65,54 @@ class Audit {
       history: new History(findings),
       milestones: new Milestones(),
     };
-    this.pool = new Pool(options.threads ?? defaultThreads());
+    const { threads = defaultThreads(), maxRecords = DEFAULT_MAX_RECORDS } = options;
     this.anchors = new AnchorAudit(this.run, options.log);
-    this.tallies = new TallyAudit(this.run);
-    this.photos = options.photos ? new PhotoAudit(this.run) : null;
+    this.records = new RecordAudit(this.run, threads, maxRecords);
+    this.photos = options.photos ? new PhotoAudit(this.run, this.records) : null;
     this.memory = options.memory ?? NO_MEMORY;
   }
 
   async perform(): Promise<void> {
     const { findings, milestones } = this.run;
-    this.hasAllAnchors = (await findings.attempt('The anchors', () => this.anchors.readAll())) ?? false;
-    // With not even one anchor to be had, the source is out of reach, and one message says so.
-    if (!this.hasAllAnchors && this.anchors.count === 0) return this.expectRememberedAnchor();
-    const tallied = await findings.attempt('The tallies', () => this.tallies.prepare());
+    const { anchors, records, photos } = this;
+    this.hasAllAnchors = (await findings.attempt('The anchors', () => anchors.readAll())) ?? false;
     this.expectRememberedAnchor();
+    // With not even one anchor to be had, the source is out of reach, and one message says so.
+    if (!this.hasAllAnchors && anchors.count === 0) return;
     this.expectReceipts();
-    milestones.reach(0, null);
-    const expected = Math.max(tallied ?? 0, this.anchors.newest?.size ?? 0);
-    const isWhole = await findings
-      .attempt('The records', () => this.readRecords(expected))
-      .finally(() => this.pool.close());
-    if (!isWhole) return;
-    this.hasAllRecords = true;
-    milestones.end();
-    this.photos?.conclude();
+    const expected = milestones.furthest;
+    milestones.at(
+      (anchors.newest?.size ?? 0) + 1,
+      (record) => (this.oldestWaiting = record?.receivedAt ?? null),
+      () => {},
+    );
+    try {
+      this.hasAllRecords = (await findings.attempt('The records', () => records.readOn(expected))) ?? false;
+      if (this.hasAllRecords) {
+        milestones.end();
+        // Keys are left until now, so that the threads have work while this one makes the recount.
+        await Promise.all([records.checkKeys(), this.checkTallies()]);
+        if (photos) await findings.attempt('The photos', () => photos.checkAll());
+      }
+      await records.checkKeys();
+    } finally {
+      await records.close();
+    }
+  }
+
+  private async checkTallies(): Promise<void> {
+    const { anchors, run, records } = this;
+    this.tallied =
+      (await run.findings.attempt('The tallies', () => checkTallies(run, records))) ?? NOT_TALLIED;
+    if (!this.tallied.summary) return;
+    // Totals that were true long ago prove nothing about those that people see now.
+    const { seq } = this.tallied.summary;
+    const nowMs = run.archive.live
+      ? this.startedAtMs
+      : (this.options.takenAtMs ?? anchors.loggedAtMs(anchors.newest?.size ?? 0) ?? 0);
+    if (nowMs - (anchors.loggedAtMs(seq + 1) ?? nowMs) > OVERDUE_MS) {
+      run.findings.gaps.push(`The tallies: they stop at record ${seq}, over an hour behind the anchors`);
+    }
   }
 
   private expectRememberedAnchor(): void {
@@ -100,7 +125,7 @@ class Audit {
       const detail = `the log holds that anchor at ${entryAddress(trust.log.url, this.memory.anchor?.logEntryId ?? '')}`;
       findings.add({ step: 'inclusion', fault: 'history_rewritten', anchor: head.size, detail });
     };
-    const isServer = archive.kind === 'server';
+    const isServer = archive.live !== null;
     const isTakenBack = isServer && this.hasAllAnchors && (this.anchors.newest?.size ?? 0) < head.size;
     conclude('unchecked');
     milestones.at(
@@ -127,8 +152,7 @@ class Audit {
           else findings.add({ step: 'chain', fault: 'record_moved', seq });
         },
         () => {
-          if (archive.kind === 'server')
-            return findings.add({ step: 'chain', fault: 'record_vanished', seq });
+          if (archive.live) return findings.add({ step: 'chain', fault: 'record_vanished', seq });
           if (!beyondCopy)
             findings.gaps.push('The receipts: some are for records after the end of this copy');
           beyondCopy = true;
@@ -137,60 +161,13 @@ class Audit {
     }
   }
 
-  private async readRecords(expected: number): Promise<true> {
-    await this.readFrom(1, expected, this.photos);
-    // A photo can be withheld while the audit runs, by a record beyond those that it has read.
-    if (this.photos?.unexplained.length) await this.readFrom(this.run.history.tree.size + 1, expected, null);
-    return true;
-  }
-
-  private async readFrom(from: number, expected: number, photos: PhotoAudit | null): Promise<void> {
-    const { archive, trust, history, onProgress } = this.run;
-    const { operatorKey } = trust;
-    function* keyBatches(): Generator<Batch> {
-      for (let keys; (keys = history.takeNewKeys(KEYS_PER_BATCH)).length > 0;) {
-        yield { lines: new Uint8Array(), keys, operatorKey };
-      }
-    }
-    // Keys are left until last, so that the threads have work while this one makes the recount.
-    async function* batches(): AsyncGenerator<Batch> {
-      for await (const lines of archive.records(from)) yield { lines, keys: [], operatorKey };
-      yield* keyBatches();
-    }
-    // The second round is for the keys of the last few batches.
-    for (const round of [batches(), keyBatches()]) {
-      const checked = inOrder(round, this.pool.size * BATCHES_PER_THREAD, (batch) => this.pool.check(batch));
-      for await (const batch of checked) {
-        this.take(batch);
-        await photos?.check(batch.records);
-        onProgress({
-          stage: 'records',
-          done: history.tree.size,
-          total: Math.max(expected, history.tree.size),
-        });
-      }
-    }
-  }
-
-  private take({ records, unusableKeys }: CheckedBatch): void {
-    const { history, milestones } = this.run;
-    const firstWaiting = (this.anchors.newest?.size ?? 0) + 1;
-    for (const key of unusableKeys) history.rejectKey(key);
-    for (const record of records) {
-      history.add(record);
-      if (record?.entry) this.tallies.recount.addEntry(record.entry);
-      if (history.tree.size === firstWaiting) this.oldestWaiting = record?.receivedAt ?? null;
-      milestones.reach(history.tree.size, record);
-    }
-  }
-
   report(): AuditReport {
     const { archive, trust, findings, history } = this.run;
     const { newest, count, askedOfLog } = this.anchors;
-    const { summary, setAside, outsideRace, racesBehind } = this.tallies;
+    const { summary, word } = this.tallied;
     const [records, anchored] = [history.tree.size, newest?.size ?? 0];
     const overdue =
-      archive.kind === 'server' && Date.now() - Date.parse(this.oldestWaiting ?? '') > OVERDUE_MS;
+      archive.live !== null && this.startedAtMs - Date.parse(this.oldestWaiting ?? '') > OVERDUE_MS;
     const unanchored =
       records > anchored && this.hasAllAnchors ? { fromSeq: anchored + 1, toSeq: records, overdue } : null;
     const known = this.memory.registerHash;
@@ -213,25 +190,25 @@ class Audit {
       receiptsKept: this.options.receipts ? this.receiptsKept : null,
       tally: summary,
       memory: { ...this.remembered, register },
-      operatorsWord: { ...history.operatorsWord(), setAside, outsideRace, racesBehind, unanchored },
+      operatorsWord: { ...history.operatorsWord(), ...word, unanchored },
     };
   }
 
-  /** Only a sound audit moves the memory on, so what a failed one contradicted is still held against the next. */
+  /**
+   * Anchors that the records bear out are remembered whatever became of the totals and photos, or a server
+   * could keep its history free to change by withholding one total. What was contradicted stays as it is.
+   */
   nextMemory(): AuditMemory {
+    const { findings, trust } = this.run;
     const { newest } = this.anchors;
-    if (
-      this.run.findings.verdict().outcome !== 'sound' ||
-      (newest?.size ?? 0) < (this.remembered.anchorSize ?? 0)
-    )
-      return this.memory;
+    const holds =
+      this.hasAllAnchors &&
+      this.hasAllRecords &&
+      findings.problems.every(({ step }) => step === 'tally' || step === 'photo');
+    if (!holds || (newest?.size ?? 0) < (this.remembered.anchorSize ?? 0)) return this.memory;
     return {
-      anchor: newest && {
-        text: newest.text,
-        logEntryId: newest.logEntryId,
-        anchorKey: this.run.trust.anchorKey,
-      },
-      registerHash: this.tallies.summary?.registerHash ?? null,
+      anchor: newest && { text: newest.text, logEntryId: newest.logEntryId, anchorKey: trust.anchorKey },
+      registerHash: this.tallied.summary?.registerHash ?? this.memory.registerHash,
     };
   }
 }

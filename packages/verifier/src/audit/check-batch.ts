@@ -8,6 +8,7 @@ import { isLinked, signatureFault } from '@pollwitness/core/verify/checks';
 import type { SignatureFault } from '@pollwitness/core/verify/outcome';
 import * as v from 'valibot';
 import { linesOf, parseJson } from '../archive/lines';
+import { MAX_RECORD_BYTES } from '../limits';
 
 export interface Batch {
   readonly lines: Uint8Array;
@@ -44,7 +45,8 @@ const Line = v.partial(ExportedRecord, ['receivedAt']);
 const isRecord = (value: unknown): value is v.InferOutput<typeof Line> => v.is(Line, value);
 
 function checkLine(line: string, operatorKey: string): CheckedRecord | null {
-  const record = parseJson(line);
+  // A long line could be JSON that takes more memory than a thread has.
+  const record = line.length > MAX_RECORD_BYTES ? null : parseJson(line);
   if (!isRecord(record)) return null;
   const { seq, prevHash, recordHash, payload, receivedAt = null } = record;
   const payloadHash = payloadHashOf(payload);
@@ -62,7 +64,7 @@ function checkLine(line: string, operatorKey: string): CheckedRecord | null {
     photoSha256: isReport ? payload.photoSha256 : null,
     corrects: isReport ? payload.corrects : null,
     moderation: isReport ? null : payload,
-    entry: tallyEntryOf(payload, payloadHash),
+    entry: tallyEntryOf(payload, payloadHash, seq),
   };
 }
 

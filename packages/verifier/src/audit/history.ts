@@ -5,6 +5,7 @@ import { GENESIS_HASH } from '@pollwitness/core/record/chain';
 import { HASH_BYTES } from '@pollwitness/core/record/merkle';
 import { Frontier } from '@pollwitness/core/record/merkle-tree';
 import type { ModerationPayload } from '@pollwitness/core/record/moderation';
+import type { PhotoName } from '../archive/archive';
 import { ByteSet } from './byte-set';
 import type { CheckedRecord } from './check-batch';
 import type { AuditFault, Findings, ModeratedReport, Named, OperatorsWord } from './report';
@@ -16,6 +17,8 @@ const NOTE = { seq: 0, key: 6, id: 12, photo: 28, end: 60 };
 
 const uuidOf = (bytes: Buffer): string =>
   bytes.toString('hex').replace(/^(.{8})(.{4})(.{4})(.{4})/, '$1-$2-$3-$4-');
+
+export type Photo = Named & PhotoName;
 
 export class History {
   readonly tree = new Frontier();
@@ -85,6 +88,17 @@ export class History {
     });
   }
 
+  /** Of each report, in order. */
+  *photos(): Generator<Photo> {
+    for (let report = 0; report < this.reports.size; report++) {
+      yield { ...this.nameOf(report), photoSha256: this.photoOf(report) };
+    }
+  }
+
+  isWithheld(photoSha256: string): boolean {
+    return this.withheld.has(photoSha256);
+  }
+
   wasEverWithheld(photoSha256: string): boolean {
     return this.everWithheld.has(photoSha256);
   }
@@ -121,6 +135,10 @@ export class History {
     return { seq: note.readUIntBE(NOTE.seq, NUMBER_BYTES), id: uuidOf(note.subarray(NOTE.id, NOTE.photo)) };
   }
 
+  private photoOf(report: number): string {
+    return this.reports.noteOf(report).toString('hex', NOTE.photo);
+  }
+
   private addReport(record: CheckedRecord, idBytes: Uint8Array, key: number): void {
     const { seq, id, corrects, payloadHash, photoSha256 } = record;
     const earlier = corrects === null ? null : this.resolve(corrects, record);
@@ -138,7 +156,7 @@ export class History {
   private moderate(record: CheckedRecord, { type, target, reason }: ModerationPayload): void {
     const report = this.resolve(target, record);
     if (report === null) return;
-    const photo = this.reports.noteOf(report).toString('hex', NOTE.photo);
+    const photo = this.photoOf(report);
     if (type === 'dispute') this.disputed.set(report, { ...this.nameOf(report), reason });
     else if (type === 'clear') this.disputed.delete(report);
     else if (type === 'restore_photo') this.withheld.delete(photo);

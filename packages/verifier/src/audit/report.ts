@@ -80,7 +80,13 @@ export interface AuditReport extends Verdict {
   readonly photosChecked: number | null;
   readonly entriesAskedOfLog: number | null;
   readonly receiptsKept: number | null;
-  readonly tally: { readonly seq: number; readonly races: number; readonly registerHash: string } | null;
+  readonly tally: {
+    readonly seq: number;
+    readonly races: number;
+    /** Those whose units were compared, once for each race. `null` for a folder, which holds no units' totals. */
+    readonly wards: number | null;
+    readonly registerHash: string;
+  } | null;
   readonly memory: {
     /** `beyond`: the copy ends before the remembered anchor. */
     readonly anchor: 'none' | 'extended' | 'contradicted' | 'beyond' | 'unchecked';
@@ -103,7 +109,7 @@ export class Findings {
     return { outcome, problemCounts: counts, problems, couldNotCheck: gaps };
   }
 
-  /** For findings that hold no problem of their own yet. */
+  /** For a verdict on steps that have no problem here yet. */
   absorb({ problemCounts, problems, couldNotCheck }: Verdict): void {
     Object.assign(this.counts, problemCounts);
     this.problems.push(...problems);

@@ -5,7 +5,7 @@ import type { Milestones } from './milestones';
 import type { Findings } from './report';
 
 export interface Progress {
-  readonly stage: 'tallies' | 'anchors' | 'download' | 'records' | 'photos';
+  readonly stage: 'tallies' | 'wards' | 'anchors' | 'download' | 'records' | 'photos';
   readonly done: number;
   readonly total: number | null;
 }

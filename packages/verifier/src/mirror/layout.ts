@@ -6,12 +6,14 @@ export const ANCHORS_FILE = 'anchors.jsonl';
 export const REGISTER_FILE = 'register.jsonl';
 export const ELECTIONS_FILE = 'elections.json';
 export const TALLIES_FILE = 'tallies.json';
+/** These are true only together. */
+export const TOTALS_FILES = [REGISTER_FILE, TALLIES_FILE, ELECTIONS_FILE];
 /** Where the copy came from, and how far it goes. */
 export const STATE_FILE = 'mirror.json';
 
 /** What has been downloaded and is not yet verified. */
 export const INCOMING_FOLDER = 'incoming';
-/** The last download that failed its checks, kept as evidence. */
+/** What last failed its checks, kept as evidence. */
 export const REJECTED_FOLDER = 'rejected';
 
 export const photoPath = (folder: string, photoSha256: string): string =>

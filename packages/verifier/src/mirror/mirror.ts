@@ -15,6 +15,7 @@ import { audit } from '../audit/audit';
 import { Findings, type AuditReport, type Verdict } from '../audit/report';
 import type { OnProgress } from '../audit/run';
 import { jsonText, replaceFile } from '../files';
+import { DEFAULT_MAX_RECORDS } from '../limits';
 import { downloadNew, type Download } from './download';
 import * as layout from './layout';
 import { appendAll } from './line-file';
@@ -32,6 +33,7 @@ export interface MirrorOptions {
   readonly folder: string;
   readonly trust: Trust;
   readonly photos?: boolean | undefined;
+  readonly maxRecords?: number | undefined;
   readonly onProgress?: OnProgress | undefined;
 }
 
@@ -49,34 +51,42 @@ async function recordsHeld(folder: string, trust: Trust): Promise<number> {
   throw new Error(`${folder} is a mirror of ${state.origin} under other keys. Choose another folder.`);
 }
 
+async function emptyRejected(folder: string): Promise<string> {
+  const rejected = join(folder, layout.REJECTED_FOLDER);
+  await rm(rejected, { recursive: true, force: true });
+  return rejected;
+}
+
 /** Records go first, so that at any point the copy's anchors and totals are within its records. */
-async function takeIn({ folder, incoming }: Download): Promise<void> {
+async function takeIn({ folder, incoming }: Download, totalsHold: boolean): Promise<void> {
   for (const name of [layout.RECORDS_FILE, layout.ANCHORS_FILE]) {
     await appendAll(join(folder, name), fileChunks(join(incoming, name)));
   }
-  for (const name of [layout.REGISTER_FILE, layout.TALLIES_FILE, layout.ELECTIONS_FILE]) {
-    if (existsSync(join(incoming, name))) await rename(join(incoming, name), join(folder, name));
-  }
+  const totals = layout.TOTALS_FILES.filter((name) => existsSync(join(incoming, name)));
+  const place = totalsHold || totals.length === 0 ? folder : await emptyRejected(folder);
+  await mkdir(place, { recursive: true });
+  for (const name of totals) await rename(join(incoming, name), join(place, name));
   await rm(incoming, { recursive: true });
 }
 
 async function reject({ folder, incoming }: Download): Promise<null> {
-  const rejected = join(folder, layout.REJECTED_FOLDER);
-  await rm(rejected, { recursive: true, force: true });
-  await rename(incoming, rejected);
+  await rename(incoming, await emptyRejected(folder));
   return null;
 }
 
 async function update(download: Download, { http, trust }: MirrorOptions): Promise<AuditReport | null> {
-  const { folder, incoming, findings, onProgress } = download;
-  if (!(await findings.attempt('The download', () => downloadNew(download)))) return null;
+  const { folder, incoming, maxRecords, findings, onProgress } = download;
+  const takenAtMs = Date.now();
+  const isDownloaded = await findings.attempt('The download', () => downloadNew(download));
   if (findings.problems.length > 0) return reject(download);
-  const { report } = await audit({ archive: folderArchive(folder, incoming), trust, onProgress });
+  if (!isDownloaded) return null;
+  const archive = folderArchive(folder, incoming);
+  const { report } = await audit({ archive, trust, maxRecords, takenAtMs, onProgress });
   findings.absorb(report);
   // Wrong totals are the server's fault, and no reason to go without records that are sound.
   if (report.problems.some(({ step }) => step !== 'tally')) return reject(download);
   if (!report.isWhole) return null;
-  await takeIn(download);
+  await takeIn(download, report.outcome === 'sound');
   const { size: recordBytes } = await stat(join(folder, layout.RECORDS_FILE));
   const { origin, anchorKey } = trust;
   const { records, anchors } = report;
@@ -94,7 +104,7 @@ async function update(download: Download, { http, trust }: MirrorOptions): Promi
 }
 
 export async function mirror(options: MirrorOptions): Promise<MirrorReport> {
-  const { http, folder, trust, onProgress = () => {} } = options;
+  const { http, folder, trust, maxRecords = DEFAULT_MAX_RECORDS, onProgress = () => {} } = options;
   await mkdir(folder, { recursive: true });
   // The kernel frees the lock if this process is killed.
   const lock = await open(join(folder, '.lock'), 'a');
@@ -103,9 +113,9 @@ export async function mirror(options: MirrorOptions): Promise<MirrorReport> {
     const before = await recordsHeld(folder, trust);
     const findings = new Findings();
     const incoming = join(folder, layout.INCOMING_FOLDER);
-    const download = { server: new ServerArchive(http), folder, incoming, findings, onProgress };
+    const download = { server: new ServerArchive(http), folder, incoming, maxRecords, findings, onProgress };
     const copy = await update(download, options);
-    const photos = copy && options.photos ? await copyPhotos(download, copy.records) : null;
+    const photos = copy && options.photos ? await copyPhotos(download, copy) : null;
     return { ...findings.verdict(), copy, newRecords: (copy?.records ?? before) - before, photos };
   } finally {
     await lock.close();

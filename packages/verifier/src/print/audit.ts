@@ -1,5 +1,5 @@
 import type { AuditReport, ModeratedReport, OperatorsWord, UncountedUnit } from '../audit/report';
-import { gapsText, problemsText } from './verdict';
+import { gapsText, problemsText, unanchoredText } from './verdict';
 import { counted, logText, numberText, paragraphs, table, timeText } from './words';
 
 const LISTED = 5;
@@ -56,6 +56,11 @@ function summary(report: AuditReport): string {
       'Tallies',
       tally &&
         `${counted(tally.races, 'race')} recounted as of record ${numberText(tally.seq)}${untallied > 0 ? `, which leaves ${numberText(untallied)} later ones out` : ''}`,
+    ],
+    [
+      'Units',
+      typeof tally?.wards === 'number' &&
+        `each one compared, in ${counted(tally.wards, 'ward')} over all races`,
     ],
     ['Register', tally && `${tally.registerHash.slice(0, 16)}…, ${REGISTER_WORDS[report.memory.register]}`],
     ['History', memoryText(report)],
@@ -124,7 +129,7 @@ export function auditText(report: AuditReport, source: string): string {
     return paragraphs(`Could not check ${source}. ${report.couldNotCheck.join('. ')}.`);
   }
   const conclusion = {
-    sound: 'Sound. Every signature, link, anchor and total holds.',
+    sound: `Sound. Every signature, link, anchor and total holds.${unanchoredText(report, ' ')}`,
     unsound: `Not sound: ${counted(problems, 'problem')}.`,
     unchecked: 'Could not check everything. Nothing that was checked is wrong.',
   }[report.outcome];

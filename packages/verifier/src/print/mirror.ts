@@ -1,7 +1,7 @@
 import { join } from 'node:path';
 import { REJECTED_FOLDER } from '../mirror/layout';
 import type { MirrorReport } from '../mirror/mirror';
-import { gapsText, problemsText } from './verdict';
+import { gapsText, problemsText, unanchoredText } from './verdict';
 import { counted, logText, numberText, paragraphs, table } from './words';
 
 function conclusion({ outcome, copy }: MirrorReport, folder: string): string {
@@ -10,7 +10,7 @@ function conclusion({ outcome, copy }: MirrorReport, folder: string): string {
   if (outcome === 'unchecked')
     return 'Could not check or copy everything. Run the same command again to go on from here.';
   return copy
-    ? 'Not sound. The records verified and were copied, but the server is wrong about the above.'
+    ? 'Not sound. The records verified and were copied, but what the server is wrong about was not.'
     : `Not sound. The copy is as it was, and the download is kept in ${join(folder, REJECTED_FOLDER)}.`;
 }
 
@@ -24,7 +24,7 @@ export function mirrorText(report: MirrorReport, folder: string): string {
     copy &&
     `Mirror of ${copy.origin} in ${folder}\n${table([
       ['Records', `${numberText(copy.records)}, of which ${numberText(newRecords)} new`],
-      ['Anchors', numberText(copy.anchors)],
+      ['Anchors', `${numberText(copy.anchors)}${unanchoredText(copy, '. ')}`],
       ['Log', logText(copy.log)],
       ['Photos', photoText ?? 'not copied (--photos copies them)'],
     ])}`;

@@ -3,10 +3,11 @@ import { numberText } from './words';
 
 const STAGES: Readonly<Record<Progress['stage'], string>> = {
   anchors: 'Reading anchors',
-  tallies: 'Reading races',
+  tallies: 'Comparing races',
+  wards: 'Comparing wards',
   download: 'Downloading records',
   records: 'Checking records',
-  photos: 'Copying photos',
+  photos: 'Photos, at record',
 };
 
 const REDRAW_MS = 250;

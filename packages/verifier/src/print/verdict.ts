@@ -1,5 +1,5 @@
-import type { Problem, Verdict } from '../audit/report';
-import { numberText, REASONS, table } from './words';
+import type { AuditReport, Problem, Verdict } from '../audit/report';
+import { counted, numberText, REASONS, table } from './words';
 
 const SHOWN_PER_STEP = 5;
 
@@ -22,3 +22,9 @@ export function problemsText({ problems, problemCounts }: Verdict): string | nul
 
 export const gapsText = ({ couldNotCheck }: Verdict): string | null =>
   couldNotCheck.length === 0 ? null : `Not checked\n${couldNotCheck.map((gap) => `  ${gap}`).join('\n')}`;
+
+/** Anyone can sign records and chain them on, so past the last anchor a pass says little. */
+export const unanchoredText = ({ operatorsWord: { unanchored } }: AuditReport, before: string): string =>
+  unanchored
+    ? `${before}No anchor covers the last ${counted(unanchored.toSeq - unanchored.fromSeq + 1, 'record')}, which the source could have made up or may yet drop.`
+    : '';

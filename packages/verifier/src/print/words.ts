@@ -11,7 +11,7 @@ export const REASONS: Readonly<Record<Reason | AuditFault, string>> = {
   practice_report: 'it is a practice report, which must never be published',
   photo_differs: 'the photo is not the one that was signed',
   photo_missing: 'the server no longer has the photo',
-  photo_withheld_without_record: 'the photo is withheld, and no moderation record says so',
+  photo_withheld_without_record: 'the photo is withheld, and no moderation record that stands says so',
   broken_link: 'its hash does not follow from its contents and the record before',
   out_of_sequence: 'it is out of sequence',
   repeated_id: 'an earlier record has the same id',

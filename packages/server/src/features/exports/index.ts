@@ -5,6 +5,7 @@ import { raceCsv } from './race-csv';
 import { exportRegister } from './register';
 import { reportsCsv } from './reports-csv';
 import { exportTallies } from './tallies';
+import { exportWards } from './wards';
 
 export const openData: Feature = {
   async routes(app, ctx) {
@@ -15,7 +16,7 @@ export const openData: Feature = {
       zlibOptions: { level: 1 },
       globalDecompression: false,
     });
-    for (const route of [raceCsv, reportsCsv, exportRegister, exportElections, exportTallies])
+    for (const route of [raceCsv, reportsCsv, exportRegister, exportElections, exportTallies, exportWards])
       route(app, ctx);
   },
 };

@@ -7,9 +7,6 @@ import { followsCatalogue, readProgress } from '../races/tally/advance';
 import { holdForReader } from './readers';
 import { registerHashOf } from './register';
 
-/** The wards are too many for one reply, and have an export of their own. */
-const LGA_CODE_LENGTH = '25-03'.length;
-
 const schema = {
   summary:
     "Every race's totals at one seq, with the register's hash and the elections that they are true for",
@@ -27,7 +24,6 @@ async function takeSnapshot({ db, catalogue }: Context): Promise<TallySnapshot> 
       rows: await trx
         .selectFrom('tally_areas')
         .select(['election_id as electionId', 'area', 'totals', 'seq'])
-        .where((row) => row(row.fn('length', ['area']), '<=', LGA_CODE_LENGTH))
         .orderBy('election_id')
         .orderBy('area')
         .execute(),

@@ -1,0 +1,179 @@
+/** Holds every total that a source states against a recount as of the `seq` that it states for it. */
+import type { TallySnapshot, WardUnits } from '@pollwitness/core/api/exports';
+import { RaceReply, type Totals } from '@pollwitness/core/api/races';
+import { NATION } from '@pollwitness/core/geography/codes';
+import type { Race, WardCount } from '@pollwitness/core/tally/recount';
+import {
+  differencesBetween,
+  emptyTotals,
+  unitsReportingOf,
+  type TotalsDifference,
+} from '@pollwitness/core/tally/totals';
+import type { UnitTally } from '@pollwitness/core/tally/unit';
+import * as v from 'valibot';
+import type { Live } from '../archive/archive';
+import { inOrder } from '../in-order';
+import { Unavailable } from '../unavailable';
+import { RaceCount, type Uncounted } from './race-count';
+import type { RecordAudit } from './records';
+import type { Register } from './register';
+import { Findings, type OperatorsWord } from './report';
+import type { Run } from './run';
+
+const RACES_AT_ONCE = 16;
+const DIFFERENCES_SHOWN = 4;
+const UNIT_CHARS_SHOWN = 200;
+
+const unitText = (unit: Pick<UnitTally, 'status' | 'counted'> | undefined): string =>
+  unit ? `${unit.status} ${unit.counted}`.slice(0, UNIT_CHARS_SHOWN).trim() : 'no report';
+
+export class Comparison {
+  readonly findings = new Findings();
+  readonly uncounted: Uncounted = { setAside: [], outsideRace: [] };
+  readonly racesBehind: OperatorsWord['racesBehind'][number][] = [];
+  /** How many wards were compared, each with its units, if all were. */
+  wards: number | null = null;
+  private readonly counts = new Map<string, RaceCount>();
+
+  constructor(
+    private readonly run: Run,
+    private readonly records: RecordAudit,
+    private readonly snapshot: TallySnapshot,
+    private readonly register: Register,
+  ) {}
+
+  /** Gives whether there was a recount to compare with. */
+  async make(): Promise<boolean> {
+    const { findings, snapshot } = this;
+    const { live } = this.run.archive;
+    if (this.register.hash !== snapshot.registerHash) {
+      findings.add({ step: 'tally', fault: 'register_differs' });
+      return false;
+    }
+    if (!(await this.reach(snapshot.seq))) return false;
+    for (const race of snapshot.elections) this.countOf(race.id, race.areas);
+    if (live) this.wards = await findings.attempt('The units', () => this.compareWards(live));
+    this.compareAreas();
+    if (live) await findings.attempt("The followers' totals", () => this.compareRaces(live));
+    return true;
+  }
+
+  private async reach(seq: number): Promise<boolean> {
+    if (await this.records.reach(seq)) return true;
+    const detail = `totals are stated as of record ${seq}`;
+    this.findings.add({ step: 'tally', fault: 'records_missing', detail });
+    return false;
+  }
+
+  /** A race that the snapshot leaves out is held nowhere. */
+  private countOf(id: string, areas: Race['areas'] = []): RaceCount {
+    const { records, register, snapshot, uncounted, counts } = this;
+    const count =
+      counts.get(id) ??
+      new RaceCount(records.recount, { id, areas }, register.votersAt, snapshot.seq, uncounted);
+    counts.set(id, count);
+    return count;
+  }
+
+  /** They are read after the snapshot, so each must hold as of its `seq` or the snapshot's, whichever is later. */
+  private async compareWards(live: Live): Promise<number | null> {
+    const { recount } = this.records;
+    let wards = 0;
+    for await (const { electionId, area, seq, units } of live.wards()) {
+      if (!(await this.reach(seq))) return null;
+      // Otherwise the list need never end.
+      if (!recount.hasWard(electionId, area)) {
+        this.differs(`${electionId} in ${area}`, 'it is listed and has no report');
+        return null;
+      }
+      this.compareUnits(electionId, units, this.countOf(electionId).count(area, seq));
+      this.run.onProgress({ stage: 'wards', done: ++wards, total: null });
+    }
+    for (const id of recount.electionIds()) {
+      const count = this.countOf(id);
+      for (const ward of count.wardsLeft()) this.compareUnits(id, [], count.count(ward));
+    }
+    return wards;
+  }
+
+  private compareUnits(electionId: string, claimed: WardUnits['units'], { units }: WardCount): void {
+    const differs = (code: string, given: string): void =>
+      this.differs(
+        `${electionId} at ${code}`,
+        `it is given as ${given} and counts ${unitText(units.get(code))}`,
+      );
+    const unlisted = new Set(units.keys());
+    for (const unit of claimed) {
+      const tally = units.get(unit.code);
+      if (unit.status !== tally?.status || unit.counted !== tally.counted) differs(unit.code, unitText(unit));
+      unlisted.delete(unit.code);
+    }
+    for (const code of unlisted) differs(code, unitText(undefined));
+  }
+
+  private compareAreas(): void {
+    for (const id of this.records.recount.electionIds()) {
+      const count = this.countOf(id);
+      for (const ward of count.wardsLeft()) count.count(ward);
+    }
+    const nameOf = (id: string, area: string): string => (area === NATION ? id : `${id} in ${area}`);
+    const listed = new Set<string>();
+    for (const row of this.snapshot.totals) {
+      const name = nameOf(row.electionId, row.area);
+      listed.add(name);
+      this.compare(name, row, this.counts.get(row.electionId)?.sums().get(row.area));
+    }
+    for (const [id, count] of this.counts) {
+      for (const [area, totals] of count.sums()) {
+        if (!listed.has(nameOf(id, area))) this.compare(nameOf(id, area), undefined, totals);
+      }
+    }
+  }
+
+  private async compareRaces(live: Live): Promise<true> {
+    const { elections } = this.snapshot;
+    const replies = inOrder(elections, RACES_AT_ONCE, async (race) => ({
+      race,
+      body: await live.race(race.id),
+    }));
+    let done = 0;
+    for await (const { race, body } of replies) {
+      const { success, output: reply } = v.safeParse(RaceReply, body, { abortEarly: true });
+      if (!success) throw new Unavailable(`the reply for ${race.id} is not a race's totals`);
+      if (!(await this.reach(reply.seq))) break;
+      this.compareRace(race, reply);
+      this.run.onProgress({ stage: 'tallies', done: ++done, total: elections.length });
+    }
+    return true;
+  }
+
+  private compareRace(race: Race, reply: RaceReply): void {
+    const { records, register, snapshot } = this;
+    const { seq } = reply;
+    const differencesFrom = (counted: Totals = emptyTotals()): TotalsDifference[] =>
+      [
+        ...differencesBetween(reply, counted),
+        { member: 'unitsReporting', a: reply.unitsReporting, b: unitsReportingOf(counted) },
+        { member: 'unitsTotal', a: reply.unitsTotal, b: register.unitsIn(race.areas) },
+      ].filter(({ a, b }) => a !== b);
+    if (seq <= snapshot.seq && differencesFrom(this.countOf(race.id).whole()).length === 0) return;
+    const differences = differencesFrom(records.recount.totals(race, register.votersAt, seq).get(NATION));
+    if (differences.length === 0 && seq < snapshot.seq) this.racesBehind.push({ electionId: race.id, seq });
+    this.list(`/races/${race.id}`, differences);
+  }
+
+  private compare(what: string, claimed: Totals = emptyTotals(), counted: Totals = emptyTotals()): void {
+    this.list(what, differencesBetween(claimed, counted));
+  }
+
+  private list(what: string, differences: readonly TotalsDifference[]): void {
+    const shown = differences
+      .slice(0, DIFFERENCES_SHOWN)
+      .map(({ member, a, b }) => `${member} is given as ${a} and counts ${b}`);
+    if (shown.length > 0) this.differs(what, shown.join('; '));
+  }
+
+  private differs(what: string, how: string): void {
+    this.findings.add({ step: 'tally', fault: 'tally_differs', detail: `${what}: ${how}` });
+  }
+}
