@@ -7,6 +7,8 @@ import * as tallies from './migrations/05-tallies';
 import * as moderation from './migrations/06-moderation';
 import * as follows from './migrations/07-follows';
 import * as ask from './migrations/08-ask';
+import * as wards from './migrations/09-ward-totals';
+import * as moderationIndex from './migrations/10-moderation-index';
 
 export interface Tables
   extends
@@ -15,6 +17,7 @@ export interface Tables
     record.RecordTables,
     anchors.AnchorTables,
     tallies.TallyTables,
+    wards.WardTables,
     moderation.ModerationTables,
     follows.FollowTables,
     ask.AskTables {}
@@ -29,4 +32,6 @@ export const migrations: Record<string, Migration> = {
   '06-moderation': moderation.migration,
   '07-follows': follows.migration,
   '08-ask': ask.migration,
+  '09-ward-totals': wards.migration,
+  '10-moderation-index': moderationIndex.migration,
 };

@@ -29,10 +29,10 @@ export interface TallyTables {
     /** After an import, the last election and unit checked against it. `null` once all have been. */
     rechecked_to: string[] | null;
     started_at: Date;
-    advanced_at: Date;
+    resting_from: Date;
   };
   tally_units: TallyUnitRow;
-  /** The nation, states and LGAs. Wards are added up from their units when read, which halves the writes. */
+  /** The nation, states and LGAs. */
   tally_areas: { election_id: string; area: string; totals: Totals; seq: number; updated_at: Date };
   /** Reports received in each quarter of an hour. */
   tally_timeline: { election_id: string; slot: Date; reports: number };

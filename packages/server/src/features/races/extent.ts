@@ -1,6 +1,6 @@
 /** Where a race is held, from the catalogue alone. */
 import { isHeldAt, type Election } from '@pollwitness/core/election/election';
-import { areaAt, isWithin, NATION, parentOf, parseCode } from '@pollwitness/core/geography/codes';
+import { areaAt, isWithin, levelOf, NATION, parentOf, parseCode } from '@pollwitness/core/geography/codes';
 import { overlaps } from '@pollwitness/core/geography/overlaps';
 import type { Area } from '@pollwitness/core/geography/places';
 import { notFound } from '../../http/refusal';
@@ -12,6 +12,7 @@ const unitCounts = new WeakMap<Register, Map<string, number>>();
 export function unitsUnder(register: Register, code: string): number {
   const children = register.children.get(code);
   if (!children) return Number(register.units.has(code));
+  if (levelOf(code) === 'ward') return children.length;
   const counts = unitCounts.get(register) ?? new Map<string, number>();
   const count =
     counts.get(code) ?? children.reduce((sum, child) => sum + unitsUnder(register, child.code), 0);

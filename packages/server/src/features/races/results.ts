@@ -53,9 +53,9 @@ function named({ register, race, code }: RacePlace, { totals, seq, updated_at }:
 /** The totals at `level` of the places inside `within` that have had a report. */
 async function readLevel(db: Db, { race, code }: RacePlace, level: Level): Promise<Map<string, Stored>> {
   const end = `${code}~`;
-  if (level !== 'ward' && level !== 'unit') {
+  if (level !== 'unit') {
     const rows = await db
-      .selectFrom('tally_areas')
+      .selectFrom(level === 'ward' ? 'tally_wards' : 'tally_areas')
       .select(['area', 'totals', 'seq', 'updated_at'])
       .where('election_id', '=', race.id)
       .where((row) =>
@@ -63,7 +63,7 @@ async function readLevel(db: Db, { race, code }: RacePlace, level: Level): Promi
           ? row('area', '=', code)
           : row.and([
               row.between('area', code, end),
-              row(row.fn('length', ['area']), '=', areaAt('00-00', level).length),
+              row(row.fn('length', ['area']), '=', areaAt('00-00-00', level).length),
             ]),
       )
       .execute();
@@ -76,14 +76,13 @@ async function readLevel(db: Db, { race, code }: RacePlace, level: Level): Promi
     .where('election_id', '=', race.id)
     .where((row) => row.between('unit_code', code, end))
     .execute();
-  const places = new Map<string, Stored>();
-  for (const { unit_code, status, counted, ...when } of units) {
-    const sum = places.get(areaAt(unit_code, level)) ?? nothing();
-    places.set(areaAt(unit_code, level), sum);
-    if (status) addUnit(sum.totals, { status, counted });
-    absorb(sum, when);
-  }
-  return places;
+  return new Map(
+    units.map(({ unit_code, status, counted, ...when }) => {
+      const totals = emptyTotals();
+      if (status) addUnit(totals, { status, counted });
+      return [unit_code, { totals, ...when }];
+    }),
+  );
 }
 
 export async function readTally(db: Db, place: RacePlace): Promise<NamedTally> {
@@ -106,7 +105,7 @@ export interface Breakdown {
 
 /**
  * An area and its parts, by default those directly inside it. They come from one query, so the parts
- * always add up to the whole. Ask for wards or units an LGA at a time.
+ * always add up to the whole. Ask for units an LGA at a time.
  */
 export async function readBreakdown(db: Db, place: RacePlace, level?: Level): Promise<Breakdown> {
   const partLevel = level ?? LEVELS[LEVELS.indexOf(levelOf(place.code)) + 1] ?? 'unit';

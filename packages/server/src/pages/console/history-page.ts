@@ -20,7 +20,7 @@ export function historyPage(app: App, ctx: Context): void {
     const { before = Number.MAX_SAFE_INTEGER } = request.query;
     const { records, next } = await pageOfRecords(
       ctx.db,
-      sql`r.seq = any(array(select seq from records where type <> 'report' and seq < ${before} order by seq desc limit ${PAGE_SIZE + 1}))`,
+      sql`r.seq = any(array(select seq from records where type || '' <> 'report' and seq < ${before} order by seq desc limit ${PAGE_SIZE + 1}))`,
     );
     const decisions = records.flatMap(({ seq, payload, refersToId }): Row[] =>
       payload.type === 'report' || refersToId === null

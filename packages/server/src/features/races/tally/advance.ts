@@ -39,7 +39,7 @@ export async function readProgress(db: Db): Promise<Progress> {
       'register_version',
       'elections_version',
       sql<number>`coalesce((select max(seq) from records), 0)`.as('head'),
-      sql<number>`date_part('epoch', clock_timestamp() - advanced_at) * 1000`.as('restedMs'),
+      sql<number>`date_part('epoch', clock_timestamp() - resting_from) * 1000`.as('restedMs'),
     ])
     .executeTakeFirstOrThrow();
   return { ...row, version: catalogueVersion(row) };
@@ -82,7 +82,7 @@ export async function advance(trx: Trx, ctx: Context, { batch, batches }: Pace):
       seq,
       catalogue_version: view.version,
       rechecked_to: recheckedTo,
-      advanced_at: sql`clock_timestamp()`,
+      resting_from: sql`clock_timestamp()`,
     })
     .execute();
   return recheckedTo === null && seq === progress.head;

@@ -1,5 +1,5 @@
 import type { Totals } from '@pollwitness/core/api/races';
-import { areaAt, parentOf } from '@pollwitness/core/geography/codes';
+import { parentOf } from '@pollwitness/core/geography/codes';
 import { addTotals, addUnit, emptyTotals } from '@pollwitness/core/tally/totals';
 import { sql } from 'kysely';
 import type { Trx } from '../../../db/database';
@@ -15,7 +15,9 @@ interface Change {
   seq: number;
 }
 
-function changeAt(changes: Map<string, Change>, election_id: string, area: string, seq: number): Change {
+type Changes = Map<string, Change>;
+
+function changeAt(changes: Changes, election_id: string, area: string, seq: number): Change {
   const key = `${election_id} ${area}`;
   let change = changes.get(key);
   if (!change) changes.set(key, (change = { election_id, area, totals: emptyTotals(), seq }));
@@ -23,43 +25,58 @@ function changeAt(changes: Map<string, Change>, election_id: string, area: strin
   return change;
 }
 
-function oneLevelUp(changes: Map<string, Change>): Map<string, Change> {
-  const above = new Map<string, Change>();
+function addOneLevelUp(changes: Changes, above: Changes): Changes {
   for (const { election_id, area, totals, seq } of changes.values()) {
     addTotals(changeAt(above, election_id, parentOf(area), seq).totals, totals);
   }
   return above;
 }
 
+async function addToStored(
+  trx: Trx,
+  table: 'tally_areas' | 'tally_wards',
+  changes: Changes,
+  now: Date,
+): Promise<void> {
+  if (changes.size === 0) return;
+  const keys = [...changes.values()].map(({ election_id, area }) => ({ election_id, area }));
+  const stored = await sql<Change>`
+    select a.* from ${jsonRows(keys, 'k(election_id text, area text)')}, lateral (
+      select election_id, area, totals, seq from ${sql.table(table)}
+      where election_id = k.election_id and area = k.area limit 1) a`.execute(trx);
+  for (const { election_id, area, totals, seq } of stored.rows) {
+    addTotals(changeAt(changes, election_id, area, seq).totals, totals);
+  }
+
+  await sql`
+    insert into ${sql.table(table)} (election_id, area, totals, seq, updated_at)
+    select r.*, ${now} from ${jsonRows([...changes.values()], 'r(election_id text, area text, totals json, seq bigint)')}
+    on conflict (election_id, area) do update
+    set totals = excluded.totals, seq = excluded.seq, updated_at = excluded.updated_at`.execute(trx);
+}
+
 /** Gathers what many units change, so that each area's row is written once for them all. */
 export class AreaChanges {
-  readonly #byLga = new Map<string, Change>();
+  readonly #byWard: Changes = new Map();
+  readonly #byLga: Changes = new Map();
 
   replace(before: Counted | undefined, after: Counted): void {
-    const { totals } = changeAt(this.#byLga, after.election_id, areaAt(after.unit_code, 'lga'), after.seq);
+    const { totals } = changeAt(this.#byWard, after.election_id, parentOf(after.unit_code), after.seq);
     if (before?.status === after.status && before.counted === after.counted) return;
     if (before?.status) addUnit(totals, { status: before.status, counted: before.counted }, -1);
     if (after.status) addUnit(totals, { status: after.status, counted: after.counted });
   }
 
+  /** Wards are too many to gather for long, so they are saved with each batch of units. */
+  async saveWards(trx: Trx, now: Date): Promise<void> {
+    addOneLevelUp(this.#byWard, this.#byLga);
+    await addToStored(trx, 'tally_wards', this.#byWard, now);
+    this.#byWard.clear();
+  }
+
   async save(trx: Trx, now: Date): Promise<void> {
-    if (this.#byLga.size === 0) return;
-    const byState = oneLevelUp(this.#byLga);
-    const changes = new Map([...this.#byLga, ...byState, ...oneLevelUp(byState)]);
-
-    const keys = [...changes.values()].map(({ election_id, area }) => ({ election_id, area }));
-    const stored = await sql<Change>`
-      select a.* from ${jsonRows(keys, 'k(election_id text, area text)')}, lateral (
-        select election_id, area, totals, seq from tally_areas
-        where election_id = k.election_id and area = k.area limit 1) a`.execute(trx);
-    for (const { election_id, area, totals, seq } of stored.rows) {
-      addTotals(changeAt(changes, election_id, area, seq).totals, totals);
-    }
-
-    await sql`
-      insert into tally_areas (election_id, area, totals, seq, updated_at)
-      select r.*, ${now} from ${jsonRows([...changes.values()], 'r(election_id text, area text, totals jsonb, seq bigint)')}
-      on conflict (election_id, area) do update
-      set totals = excluded.totals, seq = excluded.seq, updated_at = excluded.updated_at`.execute(trx);
+    const byState = addOneLevelUp(this.#byLga, new Map());
+    const changes = new Map([...this.#byLga, ...byState, ...addOneLevelUp(byState, new Map())]);
+    await addToStored(trx, 'tally_areas', changes, now);
   }
 }

@@ -92,4 +92,5 @@ export async function changeUnits({ trx, view, areas, now }: Step, changes: Unit
       set_aside = excluded.set_aside, groups = excluded.groups, seq = excluded.seq, updated_at = excluded.updated_at`.execute(
     trx,
   );
+  await areas.saveWards(trx, now);
 }
