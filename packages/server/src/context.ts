@@ -6,6 +6,7 @@ import type { CodeSender } from './adapters/senders/sender';
 import type { Db } from './db/database';
 import { openSessions, type Sessions } from './features/accounts/sessions';
 import { openCatalogue, type Catalogue } from './features/register/catalogue';
+import { Backlog } from './http/backlog';
 import type { Identity } from './keys';
 import { openLedger, type Ledger } from './record/append';
 import { claimDatabase } from './record/claim';
@@ -50,6 +51,7 @@ export interface Context extends Identity {
   readonly catalogue: Catalogue;
   readonly sessions: Sessions;
   readonly ledger: Ledger;
+  readonly backlog: Backlog;
   readonly metrics: Registry;
   readonly log: Logger;
   readonly now: () => number;
@@ -89,6 +91,7 @@ export async function createContext({
     catalogue: await openCatalogue(db),
     sessions: openSessions(db, now),
     ledger: openLedger(db, store, now),
+    backlog: new Backlog(),
     metrics: new Registry(),
   };
 }

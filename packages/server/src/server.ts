@@ -1,7 +1,7 @@
 import { fastify } from 'fastify';
 import type { Context } from './context';
 import { features } from './features';
-import { handleErrors } from './http/errors';
+import { handleErrors, REFUSE_EARLY } from './http/errors';
 import { shedLoad } from './http/load';
 import { describeRoutes } from './http/openapi';
 import { checkWithValibot, type App, type ValibotTypes } from './http/schemas';
@@ -14,6 +14,7 @@ const STALL_MS = 120_000;
 
 export async function buildApp(ctx: Context): Promise<App> {
   const app = fastify({
+    ...REFUSE_EARLY,
     bodyLimit: MAX_BODY_BYTES,
     connectionTimeout: STALL_MS,
     // As long as an upload token lives: 2 MiB at 20 kbit/s.
@@ -23,7 +24,7 @@ export async function buildApp(ctx: Context): Promise<App> {
   }).withTypeProvider<ValibotTypes>();
   checkWithValibot(app);
   handleErrors(app, ctx);
-  if (ctx.settings.shedLoad) shedLoad(app);
+  if (ctx.settings.shedLoad) shedLoad(app, ctx.backlog);
   app.addHook('onRequest', (request, reply, next) => {
     reply.header('cache-control', 'no-store').header('x-content-type-options', 'nosniff');
     // Many clients name a type on every request, even one with no body.

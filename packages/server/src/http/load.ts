@@ -1,45 +1,64 @@
-import type { FastifyRequest } from 'fastify';
+/** What gives way under overload, in this order: reads, reports that have not begun, submissions. */
+import type { RouteOptions } from 'fastify';
+import type { Backlog } from './backlog';
+import { ReadGate } from './read-gate';
 import { busy } from './refusal';
 import type { App } from './schemas';
 
-const TICK_MS = 20;
-/** A turn of the event loop that takes this long means that requests are queueing in the kernel. */
-const LATE_MS = 80;
-/** So many late turns in a row are overload. Fewer may be one slow job or a garbage collection. */
-const SHED_AFTER = 5;
-/** After a long overload, it takes as many prompt turns as this is above that to let reads back in. */
-const MOST_COUNTED = 15;
-/** Reads that wait for the database take connections from reports. */
-const MAX_READS_AT_ONCE = 1000;
+declare module 'fastify' {
+  interface FastifyContextConfig {
+    /** Marks the first and the last call of filing a report. A photo that is on its way is never put off. */
+    readonly filing?: 'start' | 'end';
+  }
+}
 
-/** Under overload, answers reads with 503 at once. Reports are put off only when their own queues are full. */
-export function shedLoad(app: App): void {
-  let lateTurns = 0;
-  let lastTick = performance.now();
-  const reads = new Set<FastifyRequest>();
+const TICK_MS = 50;
+/** For each route: as a rule, and while reports are waiting. */
+const READS_AT_ONCE = { usual: 16, yielding: 1 };
+const READS_YIELD_AFTER_MS = 200;
+/** A phone that is put off before its upload has spent none of its data. */
+const STARTS_REFUSED_AFTER_MS = 1500;
+export const MAX_BACKLOG = 1500;
+
+/** A proxy takes a server that fails its health check out of service, which would overload the others. */
+const ALWAYS_SERVED = '/health';
+
+function addHook<Name extends 'onRequest' | 'onSend'>(
+  route: RouteOptions,
+  name: Name,
+  hook: Extract<RouteOptions[Name], unknown[]>[number],
+): void {
+  Object.assign(route, { [name]: [hook, route[name] ?? []].flat() });
+}
+
+/** Refuses with 503 before a body is read, so that no work is spent on what cannot be finished. */
+export function shedLoad(app: App, backlog: Backlog): void {
+  const gates: ReadGate[] = [];
+  let waitedMs = 0;
   const timer = setInterval(() => {
-    const now = performance.now();
-    lateTurns =
-      now - lastTick > TICK_MS + LATE_MS ? Math.min(lateTurns + 1, MOST_COUNTED) : Math.max(0, lateTurns - 1);
-    lastTick = now;
+    waitedMs = backlog.waitedMs();
+    for (const gate of gates) gate.sweep();
   }, TICK_MS).unref();
   app.addHook('onClose', () => clearInterval(timer));
 
-  app.addHook('onRequest', (request, _reply, next) => {
-    if (request.method !== 'GET' && request.method !== 'HEAD') return next();
-    // A proxy takes a server that fails its health check out of service, which would overload the others.
-    if (request.url === '/health') return next();
-    if (lateTurns >= SHED_AFTER || reads.size >= MAX_READS_AT_ONCE) return next(busy());
-    reads.add(request);
-    return next();
-  });
-  // A read is over once it is answered, however slowly its reader then takes the answer.
-  app.addHook('onSend', (request, _reply, _payload, next) => {
-    reads.delete(request);
-    next();
-  });
-  app.addHook('onRequestAbort', (request, next) => {
-    reads.delete(request);
-    next();
+  app.addHook('onRoute', (route) => {
+    const filing = route.config?.filing;
+    if (filing) {
+      addHook(route, 'onRequest', (_request, _reply, next) => {
+        const isLate = filing === 'start' && waitedMs > STARTS_REFUSED_AFTER_MS;
+        next(isLate || backlog.size >= MAX_BACKLOG ? busy() : undefined);
+      });
+    } else if (
+      [route.method].flat().some((m) => m === 'GET' || m === 'HEAD') &&
+      route.url !== ALWAYS_SERVED
+    ) {
+      const gate = new ReadGate(() => READS_AT_ONCE[waitedMs > READS_YIELD_AFTER_MS ? 'yielding' : 'usual']);
+      gates.push(gate);
+      addHook(route, 'onRequest', (_request, reply, next) => gate.enter(reply, next));
+      addHook(route, 'onSend', (_request, reply, _payload, next) => {
+        gate.leave(reply);
+        next();
+      });
+    }
   });
 }

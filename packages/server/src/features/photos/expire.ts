@@ -1,6 +1,7 @@
 import { DAY_MS, HOUR_MS } from '@pollwitness/core/time/lagos';
 import { sql } from 'kysely';
 import type { Context } from '../../context';
+import { jsonRows } from '../../db/json-rows';
 import { photoKey, type PhotoName } from './keys';
 import { UPLOAD_TOKEN_LIFE_MS } from './upload-token';
 
@@ -29,9 +30,9 @@ export async function expirePhotos({ db, ledger, store, now }: Context): Promise
         trx,
       ),
     );
-    for (const row of rows) {
-      if (!row.published) await store.delete(photoKey(row));
-      await db.deleteFrom('uploads').where('id', '=', row.id).where('sha256', '=', row.sha256).execute();
-    }
+    for (const row of rows) if (!row.published) await store.delete(photoKey(row));
+    await sql`
+      delete from uploads where id = any(${rows.map(({ id }) => id)}::uuid[])
+        and (id, sha256) in (select * from ${jsonRows(rows, 'r(id uuid, sha256 text)')})`.execute(db);
   }
 }

@@ -4,6 +4,7 @@ import { sha256Hex } from '@pollwitness/core/crypto/bytes';
 import { DAY_MS, MINUTE_MS } from '@pollwitness/core/time/lagos';
 import sharp from 'sharp';
 import { afterAll, expect, it } from 'vitest';
+import { Backlog } from '../../http/backlog';
 import { blankPhoto } from '../../sample/photo';
 import { outcomeOf, outcomesOf } from '../../testing/replies';
 import { startTestServer } from '../../testing/server';
@@ -106,7 +107,7 @@ it('expires unpublished photos after three days, and never a published one', asy
 });
 
 it('receives uploads whole once memory is full, and stops one of unstated length at the limit', async () => {
-  const receive = photoReceiver(server.ctx.dataDir);
+  const receive = photoReceiver(server.ctx.dataDir, new Backlog());
   const bodies = Array.from({ length: 100 }, (_, at) => [
     Buffer.alloc(70_000, at),
     Buffer.alloc(9, 255 - at),

@@ -1,6 +1,12 @@
 import { Uuid } from '@pollwitness/core/api/fields';
 import { sha256Hex } from '@pollwitness/core/crypto/bytes';
-import { inspectJpeg, MAX_LONG_EDGE, MIN_LONG_EDGE } from '@pollwitness/core/photo/jpeg';
+import {
+  inspectJpeg,
+  MAX_LONG_EDGE,
+  MAX_SCANS,
+  MAX_SEGMENTS,
+  MIN_LONG_EDGE,
+} from '@pollwitness/core/photo/jpeg';
 import * as v from 'valibot';
 import type { Context } from '../../context';
 import { batched } from '../../db/batched';
@@ -28,7 +34,12 @@ function check(bytes: Buffer, sha256: string): void {
   if (sha256Hex(bytes) !== sha256)
     throw new Refusal(422, 'wrong_hash', 'The photo does not have the hash that its token was given for.');
   const jpeg = inspectJpeg(bytes);
-  if (!jpeg) throw new Refusal(422, 'not_jpeg', 'The photo is not a whole JPEG file.');
+  if (!jpeg)
+    throw new Refusal(
+      422,
+      'not_jpeg',
+      `The photo is not a whole JPEG file of at most ${MAX_SEGMENTS} segments and ${MAX_SCANS} scans.`,
+    );
   const longEdge = Math.max(jpeg.width, jpeg.height);
   if (longEdge < MIN_LONG_EDGE || longEdge > MAX_LONG_EDGE) {
     throw new Refusal(
@@ -45,12 +56,15 @@ function check(bytes: Buffer, sha256: string): void {
     );
 }
 
-export async function putPhoto(parent: App, { db, store, keys, dataDir, now }: Context): Promise<void> {
+export async function putPhoto(
+  parent: App,
+  { db, store, backlog, keys, dataDir, now }: Context,
+): Promise<void> {
   const isAwaited = batched((uploads: Upload[]) => areAwaited(db, uploads));
   const mark = batched((uploads: (Upload & { bytes: number })[]) => markStored(db, uploads));
   // A token can be used for many uploads at once, since it is spent only when one of them ends.
   const inShare = fairShare(MAX_UNPUBLISHED_PHOTOS);
-  const receive = photoReceiver(dataDir);
+  const receive = photoReceiver(dataDir, backlog);
 
   await parent.register(async (app: App) => {
     // The body stays unread until the token has been checked.
@@ -69,7 +83,7 @@ export async function putPhoto(parent: App, { db, store, keys, dataDir, now }: C
       const bytes = await inShare(upload.userId, () =>
         receive(request.raw, declared === undefined ? undefined : Number(declared), keep),
       );
-      if (!(await mark({ ...upload, bytes }))) throw spentToken();
+      if (!(await backlog.track(() => mark({ ...upload, bytes })))) throw spentToken();
       return reply.code(201).send({ stored: true });
     });
   });

@@ -5,6 +5,7 @@ import { finished, Writable, type Readable } from 'node:stream';
 import { MessageChannel } from 'node:worker_threads';
 import { MAX_PHOTO_BYTES } from '@pollwitness/core/photo/jpeg';
 import pLimit from 'p-limit';
+import type { Backlog } from '../../http/backlog';
 import { Refusal } from '../../http/refusal';
 
 /** The app's photos are about 400 KB. So many wait in memory while they arrive, and the rest on disk. */
@@ -87,20 +88,23 @@ export type Receiver = <T>(
 ) => Promise<T>;
 
 /** Receives whole photos in bounded memory, however many arrive at once and however slowly. */
-export function photoReceiver(folder: string): Receiver {
+export function photoReceiver(folder: string, backlog: Backlog): Receiver {
   const arriving = bufferPool(IN_MEMORY_AT_ONCE, USUAL_BYTES);
   const arrived = bufferPool(READ_BACK_AT_ONCE, MAX_PHOTO_BYTES);
   return async (body, declaredBytes = MAX_PHOTO_BYTES, handle) => {
     if (declaredBytes > MAX_PHOTO_BYTES) throw tooLarge();
     if (declaredBytes <= USUAL_BYTES && !arriving.isSpent()) {
-      return arriving.lend(async (buffer) =>
-        handle(buffer.subarray(0, await eachChunk(body, (chunk, at) => chunk.copy(buffer, at)))),
-      );
+      return arriving.lend(async (buffer) => {
+        const size = await eachChunk(body, (chunk, at) => chunk.copy(buffer, at));
+        return backlog.track(() => handle(buffer.subarray(0, size)));
+      });
     }
     return withNamelessFile(folder, async (file) => {
       const size = await eachChunk(body, (chunk) => file.appendFile(chunk));
-      return arrived.lend(async (buffer) =>
-        handle(buffer.subarray(0, (await file.read(buffer, 0, size, 0)).bytesRead)),
+      return backlog.track(() =>
+        arrived.lend(async (buffer) =>
+          handle(buffer.subarray(0, (await file.read(buffer, 0, size, 0)).bytesRead)),
+        ),
       );
     });
   };

@@ -18,17 +18,17 @@ const schema = {
   response: { 200: PhotoTokenReply },
 };
 
-export function requestToken(app: App, { db, sessions, keys, now }: Context): void {
+export function requestToken(app: App, { db, sessions, backlog, keys, now }: Context): void {
   const reserveOne = batched((uploads: Upload[]) => reserve(db, uploads, now()));
 
   app.post(
     '/photos/:id/token',
-    { schema, attachValidation: true },
+    { schema, attachValidation: true, config: { filing: 'start' } },
     async (request): Promise<PhotoTokenReply> => {
-      const userId = await sessions.requireAccount(request);
+      const userId = await backlog.track(() => sessions.requireAccount(request));
       if (request.validationError) throw request.validationError;
       const upload = { id: request.params.id, sha256: request.body.photoSha256, userId };
-      switch (await reserveOne(upload)) {
+      switch (await backlog.track(() => reserveOne(upload))) {
         case 'reserved': {
           const expiresAt = now() + UPLOAD_TOKEN_LIFE_MS;
           return {

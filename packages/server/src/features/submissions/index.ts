@@ -46,25 +46,26 @@ export const submissions: Feature = {
     // The token is checked before the body is judged, so a stranger learns nothing from the rules.
     app.post(
       '/submissions',
-      { schema, attachValidation: true },
-      async (request, reply): Promise<SubmissionReply> => {
-        const userId = await ctx.sessions.requireAccount(request);
-        if (request.validationError) throw request.validationError;
-        const { payload, signature } = request.body;
-        const outcome = await inShare(userId, async () =>
-          submit(await check({ payload, signature, userId })),
-        );
-        if (outcome instanceof Refusal) throw outcome;
-        receipts.inc();
-        reply.code(201);
-        return {
-          id: payload.id,
-          seq: outcome.seq,
-          prevHash: outcome.prevHash,
-          recordHash: outcome.recordHash,
-          receipt: signReceipt(ctx.trust.origin, outcome, ctx.keys.operator),
-        };
-      },
+      { schema, attachValidation: true, config: { filing: 'end' } },
+      (request, reply) =>
+        ctx.backlog.track(async (): Promise<SubmissionReply> => {
+          const userId = await ctx.sessions.requireAccount(request);
+          if (request.validationError) throw request.validationError;
+          const { payload, signature } = request.body;
+          const outcome = await inShare(userId, async () =>
+            submit(await check({ payload, signature, userId })),
+          );
+          if (outcome instanceof Refusal) throw outcome;
+          receipts.inc();
+          reply.code(201);
+          return {
+            id: payload.id,
+            seq: outcome.seq,
+            prevHash: outcome.prevHash,
+            recordHash: outcome.recordHash,
+            receipt: signReceipt(ctx.trust.origin, outcome, ctx.keys.operator),
+          };
+        }),
     );
   },
 };

@@ -1,12 +1,10 @@
-import { busy } from '../../http/refusal';
-
-const SLICE_MS = 0.3;
-const MAX_WAITING = 2000;
+const SHORTEST_SLICE_MS = 0.3;
+const LONGEST_SLICE_MS = 5;
 
 /**
  * Runs short bursts of computing a few at a time, and lets the event loop turn in between. Otherwise a
  * hundred signature checks in a row keep the database's reply waiting, with the append lock held.
- * A slice lasts at least as long as the turn before it, so other requests cannot starve this work.
+ * Within bounds, a slice lasts as long as the turn before it, so other requests cannot starve this work.
  */
 export function inSlices<In, Out>(work: (item: In) => Out): (item: In) => Promise<Out> {
   const waiting: (() => void)[] = [];
@@ -14,7 +12,7 @@ export function inSlices<In, Out>(work: (item: In) => Out): (item: In) => Promis
 
   function runSlice(): void {
     const start = performance.now();
-    const end = start + Math.max(SLICE_MS, start - restedFrom);
+    const end = start + Math.min(LONGEST_SLICE_MS, Math.max(SHORTEST_SLICE_MS, start - restedFrom));
     while (waiting.length > 0 && performance.now() < end) waiting.shift()?.();
     if (waiting.length > 0) rest();
   }
@@ -26,7 +24,6 @@ export function inSlices<In, Out>(work: (item: In) => Out): (item: In) => Promis
 
   return (item) =>
     new Promise((resolve, reject) => {
-      if (waiting.length >= MAX_WAITING) return reject(busy());
       if (waiting.length === 0) rest();
       waiting.push(() => {
         try {
