@@ -15,11 +15,14 @@ export type Html = Markup;
 /** `null`, `undefined` and `false` print nothing, so that `condition && html` works. */
 export type Content = Html | string | number | null | undefined | false | readonly Content[];
 
+const SPECIAL = /[&<>"']/g;
+const escaped = (character: string): string => `&#${character.charCodeAt(0)};`;
+
 function markupOf(content: Content): string {
   if (content === null || content === undefined || content === false) return '';
   if (content instanceof Markup) return content.toString();
-  if (typeof content === 'object') return content.map(markupOf).join('');
-  return String(content).replace(/[&<>"']/g, (character) => `&#${character.charCodeAt(0)};`);
+  if (typeof content === 'object') return content.reduce<string>((text, part) => text + markupOf(part), '');
+  return String(content).replace(SPECIAL, escaped);
 }
 
 const withoutIndents = new WeakMap<TemplateStringsArray, string[]>();
