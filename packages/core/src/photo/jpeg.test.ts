@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import sharp from 'sharp';
 import { expect, it } from 'vitest';
+import { flatJpeg, frame, segment } from '../testing/jpeg';
 import { inspectJpeg, MAX_SCANS, stripMetadata } from './jpeg';
 
 const noise = () =>
@@ -64,4 +65,55 @@ it('never throws on a damaged file, and never leaves metadata in what it strips'
     }),
     { seed: 1, numRuns: 5000 },
   );
+});
+
+const exif = segment(0xe1, [...Buffer.from('Exif\0\0Tecno')]);
+
+it.each<[string, Parameters<typeof flatJpeg>[0]]>([
+  ['a huge frame of another kind before the usual one', { extra: frame(0xc9, 60_000) }],
+  ['EXIF behind a marker that has no length', { extra: segment(0xd0, exif) }],
+])('refuses %s', (_, shape) => {
+  expect(inspectJpeg(flatJpeg())).toEqual({ width: 800, height: 800, hasMetadata: false });
+  expect(inspectJpeg(flatJpeg(shape))).toBeNull();
+});
+
+it('agrees with a decoder on whatever it takes, however the segments are cut, moved and wrapped', async () => {
+  const progressive = await noise().jpeg({ progressive: true }).toBuffer();
+  const segmentsOf = (jpeg: Buffer) =>
+    jpeg
+      .toString('latin1')
+      .split(/(?=\xff[\xc0-\xfe])/)
+      .map((part) => [...Buffer.from(part, 'latin1')]);
+  const marker = fc.integer({ min: 0xbf, max: 0xff });
+  const added = fc.oneof(
+    fc.constantFrom([], [0xff], exif, ...segmentsOf(progressive)),
+    marker.map((kind) => frame(kind, 9000)),
+    fc
+      .tuple(marker, fc.constantFrom([], exif, frame(0xc0, 9000)))
+      .map(([kind, inner]) => segment(kind, inner)),
+  );
+  const edits = fc.array(fc.tuple(fc.integer({ min: 1, max: 12 }), fc.nat(1), added), {
+    minLength: 1,
+    maxLength: 3,
+  });
+  let decoded = 0;
+  await fc.assert(
+    fc.asyncProperty(fc.constantFrom(plain, progressive), edits, async (sound, changes) => {
+      const segments = segmentsOf(sound);
+      for (const [at, cut, put] of changes) segments.splice(at, cut, put);
+      const jpeg = Buffer.from(segments.flat());
+      const facts = inspectJpeg(jpeg);
+      const seen =
+        facts &&
+        (await sharp(jpeg, { failOn: 'none' })
+          .metadata()
+          .catch(() => null));
+      if (!seen) return;
+      decoded++;
+      expect([seen.width, seen.height]).toEqual([facts.width, facts.height]);
+      if (seen.exif) expect(facts.hasMetadata).toBe(true);
+    }),
+    { seed: 1, numRuns: 2000 },
+  );
+  expect(decoded).toBeGreaterThan(400);
 });

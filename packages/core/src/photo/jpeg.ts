@@ -6,10 +6,11 @@ export const MIN_LONG_EDGE = 600;
 export const MAX_LONG_EDGE = 4096;
 
 /** Far above any camera's, and low enough that a file of empty segments is refused at once. */
-const MAX_SEGMENTS = 2000;
+export const MAX_SEGMENTS = 2000;
 /** A progressive photo has about ten. Each costs whoever shows it a pass over every pixel, however few bytes it has. */
 export const MAX_SCANS = 64;
 
+const RST0 = 0xd0;
 const SOI = 0xd8;
 const EOI = 0xd9;
 const SOS = 0xda;
@@ -34,8 +35,14 @@ export interface JpegFacts {
 
 const uint16 = (bytes: Uint8Array, at: number): number => (bytes[at] ?? 0) * 256 + (bytes[at + 1] ?? 0);
 
+/** Of any kind (table B.1). A decoder takes the size from the first that it meets. */
+const isFrame = ({ marker }: Segment): boolean => marker <= 0xcf && marker !== 0xc4 && marker !== 0xcc;
+
 /** Baseline, extended and progressive frames: the kinds that phones write and browsers show. */
-const isFrame = ({ marker }: Segment): boolean => marker >= 0xc0 && marker <= 0xc2;
+const isUsual = ({ marker }: Segment): boolean => marker <= 0xc2;
+
+/** These have no length. To skip one as if it had would hide segments that a decoder goes on to read. */
+const standsAlone = (marker: number): boolean => marker < 0xc0 || (marker >= RST0 && marker <= SOI);
 
 /** Image data runs to the first marker that is not a stuffed byte or a restart (B.1.1.5). */
 function endOfScan(jpeg: Uint8Array, from: number): number {
@@ -59,7 +66,7 @@ function split(jpeg: Uint8Array): { segments: Segment[]; trailer: Uint8Array } |
       return { segments, trailer: jpeg.subarray(at + 2) };
     }
     const length = uint16(jpeg, at + 2);
-    if (marker < 0xc0 || length < 2) return null;
+    if (standsAlone(marker) || length < 2) return null;
     const end = marker === SOS ? endOfScan(jpeg, at + 2 + length) : at + 2 + length;
     segments.push({ marker, bytes: jpeg.subarray(at, end) });
     at = end;
@@ -92,7 +99,7 @@ export function inspectJpeg(jpeg: Uint8Array): JpegFacts | null {
   if (!parts || !frame || otherFrames.length > 0 || scans === 0 || scans > MAX_SCANS) return null;
   const height = uint16(frame.bytes, 5);
   const width = uint16(frame.bytes, 7);
-  if (width === 0 || height === 0) return null;
+  if (!isUsual(frame) || width === 0 || height === 0) return null;
   return { width, height, hasMetadata: parts.segments.some(isMetadata) || hidesAFile(parts.trailer) };
 }
 
