@@ -38,3 +38,40 @@ it('gives a standard code or nothing, whatever is typed', () => {
     { seed: 1, numRuns: 5000 },
   );
 });
+
+it('reads a code with edits as the numbers that it then has, or not at all', () => {
+  const piece = fc.constantFrom(
+    '',
+    '0',
+    '00',
+    '7',
+    '999999',
+    '-',
+    '/',
+    ' ',
+    '–',
+    '\n',
+    '.',
+    'e',
+    '+',
+    '٣',
+    '３',
+  );
+  const edits = fc.array(fc.tuple(fc.nat(12), fc.nat(4), piece), { minLength: 1, maxLength: 3 });
+  const levels = new Set<string | null>();
+  fc.assert(
+    fc.property(edits, (changes) => {
+      const text = changes.reduce(
+        (s, [at, cut, put]) => s.slice(0, at) + put + s.slice(at + cut),
+        '24-18-11-094',
+      );
+      const code = parseCode(text);
+      levels.add(code && levelOf(code));
+      if (code === null) return;
+      expect(text).toMatch(/^[\d\s/–-]+$/);
+      expect(code.split('-').map(Number)).toEqual(text.match(/\d+/g)?.map(Number));
+    }),
+    { seed: 1, numRuns: 5000 },
+  );
+  expect(levels).toEqual(new Set([null, 'state', 'lga', 'ward', 'unit']));
+});

@@ -54,18 +54,23 @@ describe('fuzzing the parser', () => {
           expect(parsed === null || text.startsWith(anchorText(parsed))).toBe(true);
         },
       ),
-      { numRuns: 3000 },
+      { seed: 1, numRuns: 3000 },
     );
   });
 
   test('no edit gives a signed head other than the one that was signed', () => {
     const edit = fc.tuple(fc.nat(note.length), fc.nat(4), piece);
+    let readButUnsigned = 0;
     fc.assert(
       fc.property(fc.array(edit, { minLength: 1, maxLength: 3 }), (edits) => {
         const text = edits.reduce((s, [at, cut, put]) => s.slice(0, at) + put + s.slice(at + cut), note);
-        expect(signedHead(text) ?? head).toEqual(head);
+        const signed = signedHead(text);
+        expect(signed ?? head).toEqual(head);
+        if (signed === null && parseCheckpoint(text)?.signatures.length) readButUnsigned++;
       }),
-      { numRuns: 3000 },
+      { seed: 1, numRuns: 3000 },
     );
+    // These got through the whole parser, and only the signature stopped them.
+    expect(readButUnsigned).toBeGreaterThan(300);
   });
 });

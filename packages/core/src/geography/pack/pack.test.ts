@@ -160,19 +160,22 @@ describe('bad input', () => {
         fc.uint8Array().map(packOf),
         fc.uint8Array(),
       );
-      let refused = 0;
+      const outcomes = new Set<string>();
       fc.assert(
         fc.property(inputs, (pack) => {
           try {
             readers[kind](unwrapPack(pack));
+            outcomes.add('read');
           } catch (error) {
             if (!(error instanceof MalformedPack)) throw error;
-            refused++;
+            outcomes.add(error.message);
           }
         }),
-        { numRuns: 3000 },
+        { seed: 1, numRuns: 3000 },
       );
-      expect(refused).toBeGreaterThan(1500);
+      // So many different refusals show that the damage gets all the way in.
+      expect(outcomes).toContain('read');
+      expect(outcomes.size - 1).toBeGreaterThanOrEqual(kind === 'units' ? 12 : 4);
     },
   );
 
