@@ -21,7 +21,7 @@ export const Count = v.pipe(v.number(), v.integer(), v.minValue(0), v.maxValue(N
 export const Seq = v.pipe(Count, v.minValue(1));
 
 /** A whole number in a path or query. */
-export const CountText = v.pipe(text(/^\d{1,15}$/, 'a whole number'), v.transform(Number));
+export const CountText = v.pipe(text(/^\d{1,15}$/, 'a whole number of up to 15 digits'), v.transform(Number));
 
 /** The first thing wrong with a value, in one line. */
 export function describeIssue([issue]: readonly [v.BaseIssue<unknown>, ...v.BaseIssue<unknown>[]]): string {
