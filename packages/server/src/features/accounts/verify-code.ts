@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { VerifyReply, VerifyRequest } from '@pollwitness/core/api/accounts';
 import { PublicKey } from '@pollwitness/core/api/fields';
 import { isUsableKey } from '@pollwitness/core/crypto/ed25519';
+import { sql } from 'kysely';
 import * as v from 'valibot';
 import type { Context } from '../../context';
 import type { Trx } from '../../db/database';
@@ -18,26 +19,21 @@ const schema = {
 };
 
 async function admit(trx: Trx, contactHash: string, publicKey: string, now: number): Promise<VerifyReply> {
-  const retired = await trx
-    .selectFrom('retired_keys')
-    .selectAll()
-    .where('public_key', '=', publicKey)
-    .execute();
-  if (retired.length > 0) throw refuse('bad_key');
-  const { id: userId } = await trx
-    .insertInto('accounts')
-    .values({ id: randomUUID(), contact_hash: contactHash })
-    .onConflict((conflict) => conflict.column('contact_hash').doUpdateSet({ contact_hash: contactHash }))
-    .returning('id')
-    .executeTakeFirstOrThrow();
-  await trx
-    .insertInto('account_keys')
-    .values({ user_id: userId, public_key: publicKey })
-    .onConflict((conflict) => conflict.doNothing())
-    .execute();
-  const { token, row } = newSession(userId, now);
-  await trx.insertInto('sessions').values(row).execute();
-  return { token, userId };
+  const { token, row } = newSession(randomUUID(), now);
+  // One statement, since a sign-in holds one of few connections for as long as its round trips take.
+  const { rows } = await sql<{ user_id: string }>`
+    with account as (
+      insert into accounts (id, contact_hash) select ${row.user_id}::uuid, ${contactHash}::text
+      where not exists (select from retired_keys where public_key = ${publicKey})
+      on conflict (contact_hash) do update set contact_hash = excluded.contact_hash returning id),
+    key as (
+      insert into account_keys (user_id, public_key) select id, ${publicKey}::text from account on conflict do nothing)
+    insert into sessions (token_hash, user_id, expires_at)
+    select ${row.token_hash}::text, id, ${row.expires_at}::timestamptz from account returning user_id`.execute(
+    trx,
+  );
+  if (!rows[0]) throw refuse('bad_key');
+  return { token, userId: rows[0].user_id };
 }
 
 export function verifyCode(app: App, ctx: Context): void {
