@@ -10,9 +10,13 @@ export function leafHash(data: Uint8Array): Uint8Array {
   return sha256(input);
 }
 
+/** Used again for each node, since an array of over 64 bytes costs more to make than to hash. */
+const nodeInput = new Uint8Array(1 + 2 * HASH_BYTES);
+
 /** RFC 6962 §2.1. */
 export function nodeHash(left: Uint8Array, right: Uint8Array): Uint8Array {
-  const input = new Uint8Array(1 + left.length + right.length);
+  const length = 1 + left.length + right.length;
+  const input = length === nodeInput.length ? nodeInput : new Uint8Array(length);
   input[0] = 1;
   input.set(left, 1);
   input.set(right, 1 + left.length);
