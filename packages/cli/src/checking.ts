@@ -16,6 +16,13 @@ export const checkingCommand = (name: string): Command =>
     ).default('trust.json'),
   );
 
+/** What `audit` and `mirror` both take. */
+export interface WholeRecordOptions {
+  readonly trust: string;
+  readonly photos?: boolean;
+  readonly maxRecords: number;
+}
+
 export const maxRecordsOption = (): Option =>
   new Option('--max-records <n>', 'give up on a source that has more records than this')
     .argParser(wholeNumber(1, Number.MAX_SAFE_INTEGER))

@@ -18,18 +18,16 @@ import {
   keepHeapTight,
   maxRecordsOption,
   patientHttp,
+  type WholeRecordOptions,
 } from '../checking';
 import { wholeNumber } from '../options';
 import { withProgress } from '../progress';
 
-interface Options {
-  readonly trust: string;
-  readonly photos?: boolean;
+interface Options extends WholeRecordOptions {
   readonly live?: boolean;
   readonly receipts?: string;
   readonly memory?: string;
   readonly threads?: number;
-  readonly maxRecords: number;
   readonly json?: boolean;
 }
 

@@ -9,14 +9,9 @@ import {
   keepHeapTight,
   maxRecordsOption,
   patientHttp,
+  type WholeRecordOptions,
 } from '../checking';
 import { withProgress } from '../progress';
-
-interface Options {
-  readonly trust: string;
-  readonly photos?: boolean;
-  readonly maxRecords: number;
-}
 
 export const mirror = checkingCommand('mirror')
   .summary('keep a verified copy of the record')
@@ -31,7 +26,7 @@ export const mirror = checkingCommand('mirror')
     'after',
     '\nExit: 0 verified and up to date, 1 not sound, 3 not finished, 2 a mistake in the command.',
   )
-  .action(async (url: string, folder: string, { photos, maxRecords, ...options }: Options) => {
+  .action(async (url: string, folder: string, { photos, maxRecords, ...options }: WholeRecordOptions) => {
     keepHeapTight();
     const trust = await readTrust(options.trust);
     const report = await withProgress((show) =>

@@ -9,7 +9,7 @@ import type {
   ProofReply,
   PublishedAnchor,
 } from '@pollwitness/core/api/anchors';
-import type { TallySnapshot, WardUnits } from '@pollwitness/core/api/exports';
+import type { TallySnapshot, WardTotals } from '@pollwitness/core/api/exports';
 import type { RaceReply } from '@pollwitness/core/api/races';
 import type { ExportedRecord } from '@pollwitness/core/api/records';
 
@@ -25,7 +25,7 @@ export interface Lie {
   readonly anchors?: (anchors: ListedAnchor[]) => void;
   readonly tallies?: (snapshot: TallySnapshot) => void;
   /** All of them, before those that were not asked for are left out. */
-  readonly wards?: (wards: WardUnits[]) => void;
+  readonly wards?: (wards: WardTotals[]) => void;
   readonly race?: (race: RaceReply) => void;
   /** Runs before each request is passed on, and answers it itself if it gives true. */
   readonly answer?: (url: string, response: ServerResponse) => boolean | Promise<boolean>;
@@ -94,7 +94,7 @@ function distort(
         return records;
       });
     case '/export/wards.jsonl':
-      return editedLines((wards: WardUnits[]) => {
+      return editedLines((wards: WardTotals[]) => {
         lie.wards?.(wards);
         const after = `${searchParams.get('afterElection') ?? ''} ${searchParams.get('afterWard') ?? ''}`;
         return wards.filter(({ electionId, area }) => `${electionId} ${area}` > after);

@@ -4,13 +4,14 @@ import { readFileSync } from 'node:fs';
 import { writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { evidencePath } from '@pollwitness/core/api/anchors';
-import type { WardUnits } from '@pollwitness/core/api/exports';
+import type { WardTotals } from '@pollwitness/core/api/exports';
 import { fromHex, sha256, sha256Hex, toBase64 } from '@pollwitness/core/crypto/bytes';
 import { signerFromSeed } from '@pollwitness/core/crypto/ed25519';
 import { parseCheckpoint, signCheckpoint } from '@pollwitness/core/log/checkpoint';
 import { bodyOf, parseBody, rekordOf } from '@pollwitness/core/log/entry';
 import { randomP256Secret, textSignerFromSecret } from '@pollwitness/core/log/signer';
 import { payloadHashOf, recordHashOf, signPayload } from '@pollwitness/core/record/chain';
+import { emptyTotals } from '@pollwitness/core/tally/totals';
 import { STEPS } from '@pollwitness/core/verify/outcome';
 import { sampleReport, type Filed } from '@pollwitness/server/sample/observer';
 import { freePort } from '@pollwitness/server/testing/wait';
@@ -321,7 +322,7 @@ const swap = (records: any[]) => records.splice(5, 2, records[6], records[5]);
 const insert = (records: any[]) =>
   records.splice(5, 0, { ...records[5], ...signPayload(sampleReport(stranger), stranger) });
 
-const onUnits = (edit: (units: WardUnits['units']) => unknown): Lie => ({
+const onUnits = (edit: (units: WardTotals['units']) => unknown): Lie => ({
   wards: ([ward]) => edit(ward!.units),
 });
 
@@ -374,6 +375,7 @@ describe('audit catches a server that', () => {
     ['inflates the coverage', { race: (race) => race.unitsReporting++ }, 'tally/tally_differs'],
     ['shrinks the number of units', { race: (race) => race.unitsTotal-- }, 'tally/tally_differs'],
     ["inflates a unit's votes", onUnits(([unit]) => (unit!.counted = 'APC=900')), 'tally/tally_differs'],
+    ["inflates a ward's total", { wards: ([ward]) => ward!.votes['APC']!++ }, 'tally/tally_differs'],
     ['hides a ward', { wards: (wards) => wards.pop() }, 'tally/tally_differs'],
     [
       'invents a ward',
@@ -382,7 +384,7 @@ describe('audit catches a server that', () => {
     ],
     [
       'holds a ward back at totals that were once true',
-      { wards: ([ward]) => Object.assign(ward!, { seq: 0, units: [] }) },
+      { wards: ([ward]) => Object.assign(ward!, emptyTotals(), { seq: 0, units: [] }) },
       'tally/tally_differs',
     ],
     [

@@ -39,11 +39,10 @@ export const TallySnapshot = v.object({
 });
 export type TallySnapshot = v.InferOutput<typeof TallySnapshot>;
 
-/** A line of `GET /export/wards.jsonl`: a ward's units that have had a report, as of `seq`. Its totals are their sums. */
-export const WardUnits = v.object({
-  electionId: ElectionId,
+/** A line of `GET /export/wards.jsonl`: a ward that has had a report, and its units, all as of `seq`. */
+export const WardTotals = v.object({
+  ...AreaTotals.entries,
   area: WardCode,
-  seq: Count,
   /** `counted` is the votes that count, as `APC=68 LP=47`: by party, and with no zeros. */
   units: v.array(
     v.object({
@@ -53,7 +52,7 @@ export const WardUnits = v.object({
     }),
   ),
 });
-export type WardUnits = v.InferOutput<typeof WardUnits>;
+export type WardTotals = v.InferOutput<typeof WardTotals>;
 
 /** A line of `GET /export/register.jsonl`. Only units have the last three members. */
 export const RegisterLine = v.object({

@@ -1,6 +1,6 @@
 /** The whole tally rule over a stream of records, for anyone who checks the server's totals. */
 import type { Totals } from '../api/races';
-import { fromHex, toBase64 } from '../crypto/bytes';
+import { fromHex } from '../crypto/bytes';
 import type { Election } from '../election/election';
 import { ancestorsOf, parentOf } from '../geography/codes';
 import type { Payload } from '../record/chain';
@@ -14,7 +14,8 @@ export type TallyEntry =
   | { kind: 'report'; seq: number; electionId: string; ward: string; line: string; corrects: string | null }
   | { kind: 'dispute' | 'clear'; seq: number; target: string };
 
-const shortened = (hash: string): string => toBase64(fromHex(hash));
+/** A character for each byte. */
+const shortened = (hash: string): string => Reflect.apply(String.fromCharCode, null, fromHex(hash)) as string;
 
 /** One flat string takes a fifth of the memory of an object. Its first three parts have fixed widths. */
 const lineOf = (report: ReportPayload, payloadHash: string, seq: number): string =>
@@ -34,12 +35,12 @@ function partsOf(line: string): {
   seq: number;
   reading: Reading;
 } {
-  const bar = line.indexOf('|', 100);
+  const bar = line.indexOf('|', 76);
   return {
     unitCode: line.slice(0, 12),
-    hash: line.slice(12, 56),
-    photo: line.slice(56, 100),
-    seq: Number(line.slice(100, bar)),
+    hash: line.slice(12, 44),
+    photo: line.slice(44, 76),
+    seq: Number(line.slice(76, bar)),
     reading: line.slice(bar + 1),
   };
 }

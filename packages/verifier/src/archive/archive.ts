@@ -1,4 +1,4 @@
-import type { WardUnits } from '@pollwitness/core/api/exports';
+import type { WardTotals } from '@pollwitness/core/api/exports';
 import type { Chunks } from './lines';
 
 export interface PhotoName {
@@ -9,7 +9,7 @@ export interface PhotoName {
 /** What only a server has. It must be up to date, where a folder is a copy and may be old. */
 export interface Live {
   /** In order of election and ward, each once. */
-  readonly wards: () => AsyncIterable<WardUnits>;
+  readonly wards: () => AsyncIterable<WardTotals>;
   /** What followers are told about one race. */
   readonly race: (electionId: string) => Promise<unknown>;
   /** Waits until the server's caches have turned over. */

@@ -2,7 +2,7 @@ import { Unavailable } from '../unavailable';
 
 export const NEWLINE = 0x0a;
 export const MIB = 1024 * 1024;
-const BATCH_BYTES = 128 * 1024;
+const BATCH_BYTES = 64 * 1024;
 /** Far above any record, anchor or ward, so that a source with no line ends cannot fill the memory. */
 export const MAX_LINE_BYTES = MIB;
 

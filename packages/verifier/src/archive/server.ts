@@ -1,6 +1,6 @@
 import { ANCHORS_PER_PAGE } from '@pollwitness/core/api/anchors';
 import { ErrorReply } from '@pollwitness/core/api/errors';
-import { WardUnits } from '@pollwitness/core/api/exports';
+import { WardTotals } from '@pollwitness/core/api/exports';
 import { Count } from '@pollwitness/core/api/fields';
 import * as v from 'valibot';
 import { MAX_ANCHOR_PAGES, MAX_REGISTER_BYTES, MAX_REPLY_BYTES, MAX_TALLIES_BYTES } from '../limits';
@@ -69,14 +69,14 @@ export class ServerArchive implements Archive {
     throw this.http.failure(path, status === 200 ? 'the reply is a web page' : status);
   }
 
-  private async *wards(): AsyncGenerator<WardUnits> {
+  private async *wards(): AsyncGenerator<WardTotals> {
     let last = { electionId: '', area: '' };
     const rest = (): string =>
       `/export/wards.jsonl${last.area && `?afterElection=${last.electionId}&afterWard=${last.area}`}`;
-    const follows = ({ electionId, area }: WardUnits): boolean =>
+    const follows = ({ electionId, area }: WardTotals): boolean =>
       electionId === last.electionId ? area > last.area : electionId > last.electionId;
     for await (const line of jsonLines(this.http.lines(rest, () => false))) {
-      const { success, output } = v.safeParse(WardUnits, line, { abortEarly: true });
+      const { success, output } = v.safeParse(WardTotals, line, { abortEarly: true });
       if (!success || !follows(output)) throw this.http.failure(rest(), 'the reply is not the next ward');
       yield (last = output);
     }

@@ -1,5 +1,5 @@
 /** Holds every total that a source states against a recount as of the `seq` that it states for it. */
-import type { TallySnapshot, WardUnits } from '@pollwitness/core/api/exports';
+import type { TallySnapshot, WardTotals } from '@pollwitness/core/api/exports';
 import { RaceReply, type Totals } from '@pollwitness/core/api/races';
 import { NATION } from '@pollwitness/core/geography/codes';
 import type { Race, WardCount } from '@pollwitness/core/tally/recount';
@@ -20,7 +20,7 @@ import type { Register } from './register';
 import { Findings, type OperatorsWord } from './report';
 import type { Run } from './run';
 
-const RACES_AT_ONCE = 16;
+const RACES_AT_ONCE = 8;
 const DIFFERENCES_SHOWN = 4;
 const UNIT_CHARS_SHOWN = 200;
 
@@ -52,7 +52,7 @@ export class Comparison {
     }
     if (!(await this.reach(snapshot.seq))) return false;
     for (const race of snapshot.elections) this.countOf(race.id, race.areas);
-    if (live) this.wards = await findings.attempt('The units', () => this.compareWards(live));
+    if (live) this.wards = await findings.attempt('The wards and units', () => this.compareWards(live));
     this.compareAreas();
     if (live) await findings.attempt("The followers' totals", () => this.compareRaces(live));
     return true;
@@ -79,31 +79,38 @@ export class Comparison {
   private async compareWards(live: Live): Promise<number | null> {
     const { recount } = this.records;
     let wards = 0;
-    for await (const { electionId, area, seq, units } of live.wards()) {
+    for await (const claimed of live.wards()) {
+      const { electionId, area, seq } = claimed;
       if (!(await this.reach(seq))) return null;
       // Otherwise the list need never end.
       if (!recount.hasWard(electionId, area)) {
         this.differs(`${electionId} in ${area}`, 'it is listed and has no report');
         return null;
       }
-      this.compareUnits(electionId, units, this.countOf(electionId).count(area, seq));
+      this.compareWard(electionId, area, claimed, this.countOf(electionId).count(area, seq));
       this.run.onProgress({ stage: 'wards', done: ++wards, total: null });
     }
     for (const id of recount.electionIds()) {
       const count = this.countOf(id);
-      for (const ward of count.wardsLeft()) this.compareUnits(id, [], count.count(ward));
+      for (const ward of count.wardsLeft()) this.compareWard(id, ward, undefined, count.count(ward));
     }
     return wards;
   }
 
-  private compareUnits(electionId: string, claimed: WardUnits['units'], { units }: WardCount): void {
+  private compareWard(
+    electionId: string,
+    ward: string,
+    claimed: WardTotals | undefined,
+    { totals, units }: WardCount,
+  ): void {
+    this.compare(`${electionId} in ${ward}`, claimed, totals);
     const differs = (code: string, given: string): void =>
       this.differs(
         `${electionId} at ${code}`,
         `it is given as ${given} and counts ${unitText(units.get(code))}`,
       );
     const unlisted = new Set(units.keys());
-    for (const unit of claimed) {
+    for (const unit of claimed?.units ?? []) {
       const tally = units.get(unit.code);
       if (unit.status !== tally?.status || unit.counted !== tally.counted) differs(unit.code, unitText(unit));
       unlisted.delete(unit.code);

@@ -2,7 +2,7 @@ import { Worker } from 'node:worker_threads';
 import { checkBatch, type Batch, type CheckedBatch } from './check-batch';
 
 /** A short record is checked sooner than threads can start. */
-const BATCHES_BEFORE_THREADS = 8;
+const BATCHES_BEFORE_THREADS = 16;
 /** A thread keeps nothing between batches, so a small heap serves. */
 const HEAP = { maxYoungGenerationSizeMb: 4, maxOldGenerationSizeMb: 64 };
 

@@ -6,8 +6,8 @@ import type { Batch, CheckedBatch } from './check-batch';
 import { Pool } from './pool';
 import type { Run } from './run';
 
-const BATCHES_PER_THREAD = 6;
-const KEYS_PER_BATCH = 6000;
+const BATCHES_PER_THREAD = 10;
+const KEYS_PER_BATCH = 4000;
 
 export class RecordAudit {
   readonly recount = new Recount();

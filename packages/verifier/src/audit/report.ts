@@ -83,7 +83,7 @@ export interface AuditReport extends Verdict {
   readonly tally: {
     readonly seq: number;
     readonly races: number;
-    /** Those whose units were compared, once for each race. `null` for a folder, which holds no units' totals. */
+    /** Those compared, each with its units, over all races. `null` for a folder, which holds no such totals. */
     readonly wards: number | null;
     readonly registerHash: string;
   } | null;

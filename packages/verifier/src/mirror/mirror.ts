@@ -51,26 +51,22 @@ async function recordsHeld(folder: string, trust: Trust): Promise<number> {
   throw new Error(`${folder} is a mirror of ${state.origin} under other keys. Choose another folder.`);
 }
 
-async function emptyRejected(folder: string): Promise<string> {
-  const rejected = join(folder, layout.REJECTED_FOLDER);
-  await rm(rejected, { recursive: true, force: true });
-  return rejected;
-}
-
 /** Records go first, so that at any point the copy's anchors and totals are within its records. */
 async function takeIn({ folder, incoming }: Download, totalsHold: boolean): Promise<void> {
   for (const name of [layout.RECORDS_FILE, layout.ANCHORS_FILE]) {
     await appendAll(join(folder, name), fileChunks(join(incoming, name)));
   }
   const totals = layout.TOTALS_FILES.filter((name) => existsSync(join(incoming, name)));
-  const place = totalsHold || totals.length === 0 ? folder : await emptyRejected(folder);
+  const place = totalsHold || totals.length === 0 ? folder : join(folder, layout.REJECTED_FOLDER);
   await mkdir(place, { recursive: true });
   for (const name of totals) await rename(join(incoming, name), join(place, name));
   await rm(incoming, { recursive: true });
 }
 
 async function reject({ folder, incoming }: Download): Promise<null> {
-  await rename(incoming, await emptyRejected(folder));
+  const rejected = join(folder, layout.REJECTED_FOLDER);
+  await rm(rejected, { recursive: true, force: true });
+  await rename(incoming, rejected);
   return null;
 }
 

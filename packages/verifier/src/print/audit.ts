@@ -58,9 +58,9 @@ function summary(report: AuditReport): string {
         `${counted(tally.races, 'race')} recounted as of record ${numberText(tally.seq)}${untallied > 0 ? `, which leaves ${numberText(untallied)} later ones out` : ''}`,
     ],
     [
-      'Units',
+      'Wards',
       typeof tally?.wards === 'number' &&
-        `each one compared, in ${counted(tally.wards, 'ward')} over all races`,
+        `${numberText(tally.wards)} compared over all races, each with its units`,
     ],
     ['Register', tally && `${tally.registerHash.slice(0, 16)}…, ${REGISTER_WORDS[report.memory.register]}`],
     ['History', memoryText(report)],

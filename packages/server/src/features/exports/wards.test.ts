@@ -1,4 +1,4 @@
-import { WardUnits } from '@pollwitness/core/api/exports';
+import { WardTotals } from '@pollwitness/core/api/exports';
 import * as v from 'valibot';
 import { afterAll, beforeAll, expect, it } from 'vitest';
 import { startTestServer, type TestServer } from '../../testing/server';
@@ -6,11 +6,9 @@ import { tallyNow } from '../races/tally-now';
 import { publish, reportOf } from '../races/testing';
 import { importRegisterRows } from '../register/import/register';
 
-/** Two such wards do not fit in one page. */
-const UNITS = 760;
-const codesIn = (ward: string) =>
-  Array.from({ length: UNITS }, (_, at) => `${ward}-${String(at + 1).padStart(3, '0')}`);
-const codes = [...codesIn('24-03-01'), ...codesIn('24-03-02')];
+/** More than a page. */
+const wardCodes = Array.from({ length: 90 }, (_, at) => `24-03-${String(at + 1).padStart(2, '0')}`);
+const codes = wardCodes.flatMap((ward) => [`${ward}-001`, `${ward}-002`]);
 
 let server: TestServer;
 
@@ -31,23 +29,27 @@ afterAll(() => server.close());
 
 async function wards(query = '') {
   const lines = (await server.app.inject(`/export/wards.jsonl${query}`)).body.split('\n').slice(0, -1);
-  return lines.map((line) => v.parse(WardUnits, JSON.parse(line)));
+  return lines.map((line) => v.parse(WardTotals, JSON.parse(line)));
 }
 
-it('gives each ward once and whole, with the last record that bore on it', async () => {
+it('gives each ward once, with its units and the last record that bore on it', async () => {
   const all = await wards();
-  expect(all.map(({ electionId, area, seq, units }) => [electionId, area, seq, units.length])).toEqual([
-    ['demo-presidential', '24-03-01', UNITS, UNITS],
-    ['demo-presidential', '24-03-02', 2 * UNITS, UNITS],
-    ['demo-senate-24', '24-01-01', 2 * UNITS + 1, 1],
-  ]);
-  expect(all[0]!.units[0]).toEqual({ code: '24-03-01-001', status: 'single', counted: 'APC=68 LP=47' });
+  expect(all.map(({ area }) => area)).toEqual([...wardCodes, '24-01-01']);
+  expect(all[0]).toEqual({
+    electionId: 'demo-presidential',
+    area: '24-03-01',
+    votes: { APC: 136, LP: 94 },
+    corroboratedVotes: {},
+    split: { single: 2, corroborated: 0, contested: 0, tied: 0, set_aside: 0 },
+    seq: 2,
+    units: codes.slice(0, 2).map((code) => ({ code, status: 'single', counted: 'APC=68 LP=47' })),
+  });
 });
 
 it('goes on after a ward, or after a whole election', async () => {
   const areas = async (query: string) => (await wards(query)).map(({ area }) => area);
-  expect(await areas('?afterElection=demo-presidential&afterWard=24-03-01')).toEqual([
-    '24-03-02',
+  expect(await areas('?afterElection=demo-presidential&afterWard=24-03-89')).toEqual([
+    '24-03-90',
     '24-01-01',
   ]);
   expect(await areas('?afterElection=demo-presidential')).toEqual(['24-01-01']);

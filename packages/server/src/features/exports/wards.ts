@@ -1,6 +1,6 @@
-import { WardCode, WardUnits } from '@pollwitness/core/api/exports';
+import { WardCode, WardTotals } from '@pollwitness/core/api/exports';
 import { ElectionId } from '@pollwitness/core/api/fields';
-import { parentOf } from '@pollwitness/core/geography/codes';
+import type { Totals } from '@pollwitness/core/api/races';
 import { sql } from 'kysely';
 import * as v from 'valibot';
 import type { Context } from '../../context';
@@ -8,46 +8,54 @@ import type { Db } from '../../db/database';
 import type { App } from '../../http/schemas';
 import { sendPieces } from './stream';
 
-/** About 200 KB, and more than the 999 units that a ward can have. */
-const PAGE = 1500;
+/** About 250 KB, for wards of the usual size. */
+const PAGE = 80;
 
 const schema = {
-  summary: 'What counts at each unit in each race, a ward to a line, by election and then by ward',
+  summary: "Each ward's totals in each race, with its units', one to a line, by election and then by ward",
   querystring: v.object({ afterElection: v.optional(ElectionId), afterWard: v.optional(WardCode) }),
   produces: ['application/jsonl'],
-  response: { 200: WardUnits },
+  response: { 200: WardTotals },
 };
 
-/** One statement reads all of a ward's units, so they are true for its `seq`. */
+interface Row {
+  readonly electionId: string;
+  readonly area: string;
+  readonly totals: Totals;
+  readonly seq: number;
+  readonly units: string | null;
+}
+
+/**
+ * One statement reads a ward and its units, so both are true for its `seq`. Codes, statuses and readings
+ * hold nothing that JSON escapes.
+ */
 async function* pages(db: Db, electionId: string, area: string): AsyncGenerator<string> {
-  for (let last: Pick<WardUnits, 'electionId' | 'area'> | undefined = { electionId, area }; last;) {
-    const rows = await db
-      .selectFrom('tally_units')
-      .select(['election_id', 'unit_code', 'status', 'counted', 'seq'])
-      .where(sql<boolean>`(election_id, unit_code) > (${last.electionId}, ${`${last.area}~`})`)
-      .orderBy('election_id')
-      .orderBy('unit_code')
-      .limit(PAGE)
-      .execute();
-    const wards: WardUnits[] = [];
-    for (const { election_id, unit_code: code, status, counted, seq } of rows) {
-      let ward = wards.at(-1);
-      if (ward?.electionId !== election_id || ward.area !== parentOf(code)) {
-        wards.push((ward = { electionId: election_id, area: parentOf(code), seq, units: [] }));
-      }
-      ward.seq = Math.max(ward.seq, seq);
-      if (status !== null) ward.units.push({ code, status, counted });
-    }
-    // The last ward of a full page may go on in the next.
-    if (rows.length === PAGE) wards.pop();
-    yield wards.map((ward) => `${JSON.stringify(ward)}\n`).join('');
-    last = rows.length === PAGE ? wards.at(-1) : undefined;
+  for (let last: Pick<Row, 'electionId' | 'area'> | undefined = { electionId, area }; last;) {
+    const { rows }: { rows: Row[] } = await sql<Row>`
+      select election_id as "electionId", area, totals, seq, (
+        select string_agg(
+          '{"code":"' || unit_code || '","status":"' || status || '","counted":"' || counted || '"}',
+          ',' order by unit_code)
+        from tally_units u where u.election_id = w.election_id and unit_code between area and area || '~') as units
+      from (
+        select election_id, area, totals, seq from tally_wards
+        where (election_id, area) > (${last.electionId}, ${last.area})
+        order by election_id, area limit ${PAGE}) w
+      order by election_id, area`.execute(db);
+    yield rows
+      .map(({ totals, units, ...ward }) => {
+        const members = JSON.stringify({ ...ward, ...totals }).slice(1, -1);
+        return `{${members},"units":[${units ?? ''}]}\n`;
+      })
+      .join('');
+    last = rows[PAGE - 1];
   }
 }
 
 export function exportWards(app: App, { db }: Context): void {
   // Never cached: an audit holds it to totals that it fetched a moment before.
   app.get('/export/wards.jsonl', { schema }, ({ query: { afterElection, afterWard } }, reply) =>
-    sendPieces(reply, 'application/jsonl', pages(db, afterElection ?? '', afterWard ?? '')),
+    sendPieces(reply, 'application/jsonl', pages(db, afterElection ?? '', afterWard ?? '~')),
   );
 }
