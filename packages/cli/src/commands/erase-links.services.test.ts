@@ -1,7 +1,10 @@
 import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
+import { takeLock } from '@pollwitness/server/db/locks';
+import { eraseLinks } from '@pollwitness/server/features/accounts/erase-links';
 import { signIn } from '@pollwitness/server/features/accounts/testing/sign-in';
-import { closeElections } from '@pollwitness/server/features/register/schedule';
+import { closeElections, openElections } from '@pollwitness/server/features/register/schedule';
+import { APPEND_LOCK } from '@pollwitness/server/record/append';
 import { startTestServer, type TestServer } from '@pollwitness/server/testing/server';
 import { until } from '@pollwitness/server/testing/wait';
 import { sql } from 'kysely';
@@ -75,4 +78,46 @@ test('after erase-links neither a dump nor the files on disk tie an account to i
   expect(dumpedIn(phone.account.userId)).toEqual(['accounts']);
   expect(await storedIn(payloadHash)).toEqual(['records']);
   expect(await storedIn(payload.publicKey)).toEqual(['records', 'retired_keys', 'retired_keys_pkey']);
+});
+
+const OPEN = 'demo-governorship-24';
+
+const someoneWaitsOn = (locktype: string) =>
+  until(`a wait on a ${locktype} lock`, async () => {
+    const { rows } = await sql`
+      select from pg_locks join pg_database d on d.oid = database
+      where datname = current_database() and locktype = ${locktype} and not granted`.execute(server.ctx.db);
+    return rows.length > 0;
+  });
+
+test('reports go on while it searches, and one that links an account to an open election stops it', async () => {
+  const { db } = server.ctx;
+  await openElections(server.ctx, { which: ['all'] }, { at: 0 });
+  const [filer, other] = [await signIn(server), await signIn(server)];
+  await filer.file();
+  await closeElections(server.ctx, { which: ['demo-presidential'] }, { force: true });
+  const retired = () => db.selectFrom('retired_keys').selectAll().execute();
+  const before = await retired();
+
+  const signingIn = await db.startTransaction().execute();
+  await signingIn.selectFrom('retired_keys').selectAll().execute();
+  const erasing = expect(eraseLinks(db)).rejects.toThrow(OPEN);
+  await someoneWaitsOn('relation');
+  expect((await other.file({ electionId: OPEN })).payload.electionId).toBe(OPEN);
+
+  await db.transaction().execute(async (reporting) => {
+    await takeLock(reporting, APPEND_LOCK);
+    await signingIn.commit().execute();
+    await someoneWaitsOn('advisory');
+    await sql`update account_reports set user_id = ${filer.account.userId} where election_id = ${OPEN}`.execute(
+      reporting,
+    );
+  });
+  await erasing;
+  expect(await retired()).toEqual(before);
+
+  await db.transaction().execute(async (reporting) => {
+    await takeLock(reporting, APPEND_LOCK);
+    expect(await eraseLinks(db, { dryRun: true })).toMatchObject({ accounts: 1, links: 2 });
+  });
 });

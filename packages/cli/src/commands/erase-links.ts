@@ -10,7 +10,7 @@ import { withKeys } from '../state';
 export const eraseLinks = new Command('erase-links')
   .summary('erase which account filed which report, for closed elections')
   .description(
-    'Erases every link from an account to the records of closed elections, for good. The accounts that filed them lose their keys and sessions too, and sign in afresh. Reports and sign-ins wait while it runs.',
+    'Erases every link from an account to the records of closed elections, for good. The accounts that filed them lose their keys and sessions too, and sign in afresh. Sign-ins wait while it runs, and reports for part of that time.',
   )
   .option('--dry-run', 'say what would be erased, and erase nothing')
   .option(

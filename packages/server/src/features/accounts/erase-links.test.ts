@@ -1,4 +1,5 @@
 import { toBase64 } from '@pollwitness/core/crypto/bytes';
+import { sql } from 'kysely';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import type { Filed, Observer } from '../../sample/observer';
 import { outcomeOf } from '../../testing/replies';
@@ -88,6 +89,17 @@ test('afterwards no row leads from an account to those records', async () => {
   ]);
   expect(await outcomeOf(fetch(`${server.url}/records/${payload.id}`))).toBe('200');
   expect(await eraseLinks(server.ctx.db)).toMatchObject({ accounts: 0, links: 0 });
+});
+
+test('the rows of those accounts do not tell when, or in what order, they signed up', async () => {
+  const { rows } = await sql<{
+    id: string;
+    written: string;
+  }>`select id, xmin::text as written from accounts order by ctid`.execute(server.ctx.db);
+  const ids = rows.map(({ id }) => id);
+  expect(ids).toEqual(ids.toSorted());
+  const erased = [people.filer, people.rejoiner, people.both].map(({ account }) => account.userId);
+  expect(new Set(rows.filter(({ id }) => erased.includes(id)).map(({ written }) => written)).size).toBe(1);
 });
 
 test('an account that reported only in an open election keeps its session and its link', async () => {

@@ -4,10 +4,10 @@
  * corrects one of them. So an account that is reached loses everything but its id and contact hash.
  */
 import { setTimeout as sleep } from 'node:timers/promises';
-import { sql } from 'kysely';
+import { sql, type RawBuilder } from 'kysely';
 import type { Db, Trx } from '../../db/database';
 import { takeLock } from '../../db/locks';
-import { APPEND_LOCK, readHead } from '../../record/append';
+import { APPEND_LOCK } from '../../record/append';
 import { UserError } from '../../user-error';
 
 export interface EraseOptions {
@@ -27,51 +27,109 @@ export interface Erasure {
 const CLOSED = sql`(select id from elections where closed)`;
 const REACHED = sql`(select id from reached)`;
 
-async function noteSigners(trx: Trx, after: number): Promise<void> {
-  await sql`
-    insert into signers select distinct payload->>'publicKey' from records
-    where seq > ${after} and type = 'report' and election_id in ${CLOSED}`.execute(trx);
+/** After this, no election opens or closes until `trx` ends, and no report for a closed one is on its way. */
+async function settleClosed(trx: Trx): Promise<void> {
+  await trx.selectFrom('catalogue').selectAll().forShare().execute();
+  await sql`savepoint passing`.execute(trx);
+  await takeLock(trx, APPEND_LOCK);
+  await sql`rollback to passing`.execute(trx);
 }
 
-/** Fills the temporary table `reached`, and holds off reports and sign-ins from then on. */
-async function findAccounts(trx: Trx): Promise<void> {
-  await sql`create temp table signers (public_key text collate "C") on commit drop`.execute(trx);
-  // The long read comes before the locks; after them, only what arrived meanwhile is read.
-  const { seq } = await readHead(trx);
-  await noteSigners(trx, 0);
-  await takeLock(trx, APPEND_LOCK);
-  await sql`lock table retired_keys`.execute(trx);
-  await noteSigners(trx, seq);
+async function findSigners(trx: Trx): Promise<void> {
   await sql`
-    create temp table reached on commit drop as select id, contact_hash from accounts where id in (
-      select user_id from account_keys join signers using (public_key)
-      union select user_id from account_reports where election_id in ${CLOSED})`.execute(trx);
+    create temp table signers on commit drop as select distinct (payload->>'publicKey') collate "C" as public_key
+    from records where type = 'report' and election_id in ${CLOSED}`.execute(trx);
+  await sql`analyze signers`.execute(trx);
+}
+
+async function findAccounts(trx: Trx): Promise<void> {
+  await sql`
+    create temp table reached on commit drop as
+    select user_id as id from account_keys join signers using (public_key)
+    union select user_id from account_reports where election_id in ${CLOSED}`.execute(trx);
   await sql`analyze reached`.execute(trx);
 }
 
-async function survey(trx: Trx): Promise<Erasure> {
+/** `links` is a statement that gives the `election_id` of each link of those accounts. */
+async function survey(trx: Trx, links: RawBuilder<unknown>): Promise<Erasure> {
   const { rows } = await sql<Erasure>`
+    with links as (${links})
     select (select count(*) from elections where closed) as "closedElections",
-      (select count(*) from reached) as accounts, count(*) as links,
-      coalesce(array_agg(distinct election_id) filter (where election_id not in ${CLOSED}), '{}') as "openElections"
-    from account_reports where user_id in ${REACHED}`.execute(trx);
+      (select count(*) from reached) as accounts, coalesce(sum(count), 0) as links,
+      coalesce(array_agg(election_id order by election_id) filter (where election_id not in ${CLOSED}), '{}') as "openElections"
+    from (select election_id, count(*) from links group by 1) by_election`.execute(trx);
   return rows[0] as Erasure;
 }
 
-async function cut(trx: Trx): Promise<void> {
-  // Rows are written in sorted order throughout, so that their order in a dump pairs nothing.
+const READ_LINKS = sql`select election_id from account_reports where user_id in ${REACHED}`;
+const DELETE_LINKS = sql`delete from account_reports where user_id in ${REACHED} returning election_id`;
+
+function requireNoneOpen({ openElections }: Erasure): void {
+  if (openElections.length === 0) return;
+  throw new UserError(
+    `Nothing was erased. These accounts also reported in elections that are still open (${listOf(openElections)}), and those links lead to the same keys. Close them first, or add --even-open.`,
+  );
+}
+
+/** Sorted, so that their order in a dump pairs nothing. */
+async function retireKeys(trx: Trx): Promise<void> {
   await sql`
     insert into retired_keys
     select public_key from signers union select public_key from account_keys where user_id in ${REACHED}
     order by 1 on conflict do nothing`.execute(trx);
+}
+
+interface Dependant {
+  readonly name: string;
+  readonly column: string;
+  /** Whether its rows outlive the account, without the account's id. */
+  readonly kept: boolean;
+}
+
+/** Every table that names an account. */
+async function dependants(db: Db): Promise<Dependant[]> {
+  const { rows } = await sql<Dependant>`
+    select conrelid::regclass::text as name, attname::text as "column", confdeltype = 'n' as kept
+    from pg_constraint join pg_attribute on attrelid = conrelid and attnum = conkey[1]
+    where confrelid = 'accounts'::regclass`.execute(db);
+  return rows;
+}
+
+/** Does what deleting the accounts would, a table at a time: the foreign keys would do it a row at a time. */
+async function cutTheRest(trx: Trx): Promise<void> {
   // The flag itself stays for the moderators: it may be about someone in danger.
   await sql`
     update flags f set user_id = null where user_id in ${REACHED} or (user_id is not null
       and (select election_id from records where seq = f.seq) in ${CLOSED})`.execute(trx);
-  // Deleting lets the foreign keys clear every table that names the account. Putting it back keeps the
-  // id, under which a phone holds its reports, and drops the transaction number that dated the sign-up.
-  await sql`delete from accounts where id in ${REACHED}`.execute(trx);
-  await sql`insert into accounts select id, contact_hash from reached order by id`.execute(trx);
+  for (const { name, column, kept } of await dependants(trx)) {
+    if (name === 'account_reports') continue;
+    const [table, owner] = [sql.raw(name), sql.ref(column)];
+    const change = kept ? sql`update ${table} set ${owner} = null` : sql`delete from ${table}`;
+    await sql`${change} where ${owner} in ${REACHED}`.execute(trx);
+  }
+}
+
+/** All or nothing. Sign-ins wait from when the accounts are found, and reports only while rows are deleted. */
+async function cut(trx: Trx, evenOpen: boolean | undefined): Promise<Erasure> {
+  await settleClosed(trx);
+  await findSigners(trx);
+  await sql`lock table retired_keys`.execute(trx);
+  await findAccounts(trx);
+  if (!evenOpen) requireNoneOpen(await survey(trx, READ_LINKS));
+  await retireKeys(trx);
+
+  await takeLock(trx, APPEND_LOCK);
+  const erasure = await survey(trx, DELETE_LINKS);
+  // One of them may have reported in the meantime.
+  if (!evenOpen) requireNoneOpen(erasure);
+  await cutTheRest(trx);
+  return erasure;
+}
+
+async function preview(trx: Trx): Promise<Erasure> {
+  await findSigners(trx);
+  await findAccounts(trx);
+  return survey(trx, READ_LINKS);
 }
 
 const WAIT_SECONDS = 60;
@@ -92,16 +150,20 @@ async function outwaitEarlierTransactions(db: Db): Promise<void> {
   }
 }
 
-/** A deleted row stays in its table's file until the table is rewritten. */
+/**
+ * A deleted row stays in its table's file until the table is rewritten. An account's own row dates its
+ * sign-up, by its transaction number and by its place in the file, so it gets a new one of each.
+ */
 async function rewriteTables(db: Db): Promise<void> {
+  await sql`
+    update accounts a set contact_hash = contact_hash
+    where not exists (select from account_keys where user_id = a.id)`.execute(db);
   await outwaitEarlierTransactions(db);
-  const { rows } = await sql<{ name: string }>`
-    select conrelid::regclass::text as name from pg_constraint where confrelid = 'accounts'::regclass`.execute(
-    db,
-  );
-  for (const name of new Set(['accounts', ...rows.map((row) => row.name)])) {
+  for (const name of new Set((await dependants(db)).map((table) => table.name))) {
     await sql`vacuum (full, analyze) ${sql.raw(name)}`.execute(db);
   }
+  await sql`cluster accounts using accounts_pkey`.execute(db);
+  await sql`analyze accounts`.execute(db);
 }
 
 /** For anyone but the owner, PostgreSQL skips a rewrite with no more than a warning. */
@@ -117,19 +179,12 @@ async function requireOwner(db: Db): Promise<void> {
 
 export async function eraseLinks(db: Db, { dryRun, evenOpen }: EraseOptions = {}): Promise<Erasure> {
   if (!dryRun) await requireOwner(db);
+  if ((await sql`${CLOSED}`.execute(db)).rows.length === 0)
+    throw new UserError('No election is closed, so no link can be erased yet.');
   const erasure = await db.transaction().execute(async (trx) => {
-    await findAccounts(trx);
-    const found = await survey(trx);
-    if (found.closedElections === 0)
-      throw new UserError('No election is closed, so no link can be erased yet.');
-    if (dryRun) return found;
-    if (found.openElections.length > 0 && !evenOpen) {
-      throw new UserError(
-        `Nothing was erased. These accounts also reported in elections that are still open (${listOf(found.openElections)}), and those links lead to the same keys. Close them first, or add --even-open.`,
-      );
-    }
-    await cut(trx);
-    return found;
+    // The default would send each join of a nation's accounts to disk.
+    await sql`set local work_mem = '128MB'`.execute(trx);
+    return dryRun ? preview(trx) : cut(trx, evenOpen);
   });
   if (!dryRun) await rewriteTables(db);
   return erasure;
