@@ -93,6 +93,12 @@ test('forty reports at once, half to each server, give exactly thirty records', 
   expect(existsSync(join(deployment.dataDir, 'store'))).toBe(false);
 });
 
+test("the bucket gives an object's length, and none for a missing one", async () => {
+  const store = await storeFromEnv(env, deployment.dataDir);
+  await store.put('doctor/length', Buffer.alloc(1234));
+  expect([await store.size('doctor/length'), await store.size('doctor/absent')]).toEqual([1234, null]);
+});
+
 test('the limit on codes holds across both', async () => {
   const asks = Array.from({ length: 12 }, (_, at) =>
     postJson(`${servers[at % 2]!.url}/auth/code`, { contact: 'eze@example.org' }),

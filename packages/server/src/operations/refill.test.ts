@@ -102,3 +102,16 @@ test('goes on from where the database ends, and never over records that differ',
   expect(await readHead(restored.db)).toEqual(await readHead(server.ctx.db));
   expect(await refill(restored, copyOf(exported))).toMatchObject({ added: 0 });
 });
+
+test('notes the length of each photo that the store still has', async () => {
+  const rows = await restored.db.selectFrom('records').select('photo_bytes').orderBy('seq').execute();
+  expect(rows.map((row) => row.photo_bytes)).toEqual([
+    null,
+    ...filed.slice(1).map(({ photo }) => photo.length),
+  ]);
+});
+
+test('refuses a copy whose earlier hashes are not the anchored ones, though the database has those records', async () => {
+  const copy = exported.with(1, { ...exported[1], recordHash: exported[0].recordHash });
+  await expect(refill(restored, copyOf(copy))).rejects.toThrow(/first 3 records are not the ones/);
+});

@@ -4,13 +4,13 @@ import { ExportedRecord } from '@pollwitness/core/api/records';
 import { fromHex, sha256Hex } from '@pollwitness/core/crypto/bytes';
 import { isSignedBy } from '@pollwitness/core/crypto/ed25519';
 import { anchorText, recordLeaf } from '@pollwitness/core/record/anchor';
-import { GENESIS_HASH, recordHashOf } from '@pollwitness/core/record/chain';
+import { recordHashOf } from '@pollwitness/core/record/chain';
 import { Frontier } from '@pollwitness/core/record/merkle-tree';
 import * as v from 'valibot';
 import type { Context } from '../context';
 import { copiedSizes, readCopy } from '../features/anchors/copies';
 import { photoKey } from '../features/photos/keys';
-import { entryOf, type Entry, type Writer } from '../record/append';
+import { entryOf, type Entry, type Link, type Writer } from '../record/append';
 import { UserError } from '../user-error';
 
 export interface RecordCopy {
@@ -41,31 +41,56 @@ const BATCH = 64;
 
 const refusal = (why: string): UserError => new UserError(`${why} Nothing was added.`);
 
-/** The copy's records, each once it is known to follow the one before and to match any anchor that ends at it. */
+/** The copy's line for a record that the database has. Only its hash is used, so only that is read. */
+const Held = v.pick(ExportedRecord, ['seq', 'recordHash']);
+
+function recordIn<S extends typeof Held | typeof ExportedRecord>(
+  schema: S,
+  line: unknown,
+  seq: number,
+): v.InferOutput<S> {
+  const parsed = v.safeParse(schema, line);
+  if (parsed.success) return parsed.output;
+  throw refusal(`Line ${seq} of the copy is not a record (${describeIssue(parsed.issues)}).`);
+}
+
+/**
+ * The copy's records after `head`, each once it is known to follow the one before and to match any anchor
+ * that ends at it. `head`'s hash stands for all before it, so an anchor over that vouches for the database too.
+ */
 async function* linked(
   { store, trust }: Target,
   copy: RecordCopy,
-  anchored: ReadonlySet<number>,
+  head: Link,
+  sizes: readonly number[],
+  onProgress: RefillOptions['onProgress'],
 ): AsyncGenerator<Checked> {
+  const anchored = new Set(sizes);
   const tree = new Frontier();
-  let previous = GENESIS_HASH;
+  let previous = head.recordHash;
   for await (const line of copy.records) {
     const seq = tree.size + 1;
-    const parsed = v.safeParse(ExportedRecord, line);
-    if (!parsed.success)
-      throw refusal(`Line ${seq} of the copy is not a record (${describeIssue(parsed.issues)}).`);
-    const record = entryOf(parsed.output);
-    previous = recordHashOf(previous, record.payloadHash, record.signature);
-    if (record.seq !== seq || record.recordHash !== previous)
+    const record = seq > head.seq ? entryOf(recordIn(ExportedRecord, line, seq)) : null;
+    const link = record ?? recordIn(Held, line, seq);
+    if (record) previous = recordHashOf(previous, record.payloadHash, record.signature);
+    if (link.seq !== seq || (record && link.recordHash !== previous))
       throw refusal(`The copy's chain is broken at record ${seq}.`);
-    tree.append(recordLeaf(record.recordHash));
+    tree.append(recordLeaf(link.recordHash));
     if (anchored.has(seq)) {
       const text = anchorText({ origin: trust.origin, size: seq, root: tree.root() });
       if ((await readCopy(store, seq))?.text !== text)
         throw refusal(`The copy's first ${seq} records are not the ones that this server anchored.`);
     }
-    yield record;
+    if (seq === head.seq && link.recordHash !== head.recordHash)
+      throw refusal(`The copy and the database hold different records up to ${seq}.`);
+    if (seq % 1000 === 0) onProgress?.(`Checked ${seq.toLocaleString('en')} records`);
+    if (record) yield record;
   }
+  const anchoredTo = sizes.at(-1) ?? 0;
+  if (Math.max(tree.size, head.seq) < anchoredTo)
+    throw refusal(
+      `The copy ends at record ${tree.size}, but ${anchoredTo} were anchored. Find a later copy.`,
+    );
 }
 
 function isAuthentic({ payload, payloadHash, signature }: Checked, operatorKey: string): boolean {
@@ -89,8 +114,8 @@ export async function refill(
   async function photoBytesOf({ payload }: Checked): Promise<number | null> {
     if (payload.type !== 'report') return null;
     const key = photoKey({ id: payload.id, sha256: payload.photoSha256 });
-    const stored = await ctx.store.get(key);
-    if (stored !== null) return stored.length;
+    const stored = await ctx.store.size(key);
+    if (stored !== null) return stored;
     const copied = await copy.photo(payload.photoSha256);
     if (copied === null || sha256Hex(copied) !== payload.photoSha256) {
       counts.photosMissing += 1;
@@ -114,22 +139,14 @@ export async function refill(
         ),
       );
 
-    let last = 0;
-    for await (const record of linked(ctx, copy, new Set(sizes))) {
-      last = record.seq;
-      if (last % 1000 === 0) onProgress?.(`Checked ${last.toLocaleString('en')} records`);
-      if (last === head.seq && record.recordHash !== head.recordHash)
-        throw refusal(`The copy and the database hold different records up to ${last}.`);
-      if (last <= head.seq) continue;
-      if (anchoredOnly && last > anchoredTo) break;
+    for await (const record of linked(ctx, copy, head, sizes, onProgress)) {
+      if (anchoredOnly && record.seq > anchoredTo) break;
       if (!isAuthentic(record, ctx.trust.operatorKey))
-        throw refusal(`Record ${last} of the copy is not properly signed.`);
+        throw refusal(`Record ${record.seq} of the copy is not properly signed.`);
       counts.added += 1;
-      if (last > anchoredTo) counts.unanchored += 1;
+      if (record.seq > anchoredTo) counts.unanchored += 1;
       if (batch.push(record) === BATCH) await flush();
     }
-    if (Math.max(last, head.seq) < anchoredTo)
-      throw refusal(`The copy ends at record ${last}, but ${anchoredTo} were anchored. Find a later copy.`);
     await flush();
   }
 

@@ -1,6 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { constants } from 'node:fs';
-import { mkdir, open, readdir, readFile, rename, rm, writeFile } from 'node:fs/promises';
+import { mkdir, open, readdir, readFile, rename, rm, stat, writeFile } from 'node:fs/promises';
 import { dirname, join } from 'node:path';
 import type { ObjectStore } from './store';
 
@@ -56,6 +56,7 @@ export function diskStore(root: string): ObjectStore {
       });
     },
     get: (key) => readFile(join(root, key)).catch(orIfMissing(null)),
+    size: (key) => stat(join(root, key)).then(({ size }) => size, orIfMissing(null)),
     delete: (key) => rm(join(root, key), { force: true }),
     async list(folder) {
       const entries = await readdir(join(root, folder), { withFileTypes: true }).catch(orIfMissing([]));

@@ -25,15 +25,18 @@ export function s3Store({ url, ...credentials }: S3Options): ObjectStore {
   const client = new AwsClient({ ...credentials, service: 's3', retries: 2 });
   const bucket = url.replace(/\/+$/, '');
 
-  /** The reply's body, or `null` if the key does not exist. A missing bucket is a 404 too, but an error. */
-  async function call(method: string, path: string, body?: Uint8Array): Promise<Buffer | null> {
-    const response = await client
+  const send = (method: string, path: string, body?: Uint8Array): Promise<Response> =>
+    client
       .fetch(`${bucket}/${path}`, {
         method,
         body: body as BodyInit | undefined,
         signal: AbortSignal.timeout(TIMEOUT_MS),
       })
       .catch((cause: unknown) => Promise.reject(new Error('The S3 store did not answer', { cause })));
+
+  /** The reply's body, or `null` if the key does not exist. A missing bucket is a 404 too, but an error. */
+  async function call(method: string, path: string, body?: Uint8Array): Promise<Buffer | null> {
+    const response = await send(method, path, body);
     const bytes = Buffer.from(await response.arrayBuffer());
     if (response.ok) return bytes;
     const code = /<Code>(\w+)<\/Code>/.exec(bytes.toString())?.[1] ?? '';
@@ -46,6 +49,12 @@ export function s3Store({ url, ...credentials }: S3Options): ObjectStore {
       await call('PUT', key, bytes);
     },
     get: (key) => call('GET', key),
+    async size(key) {
+      const response = await send('HEAD', key);
+      if (response.ok) return Number(response.headers.get('content-length'));
+      // The reply to a HEAD does not say what is wrong.
+      return (await call('GET', key))?.length ?? null;
+    },
     async delete(key) {
       await call('DELETE', key);
     },
