@@ -1,9 +1,11 @@
-import { DAY_MS, lagosDate, lagosInstant } from '@pollwitness/core/time/lagos';
+import { DAY_MS, lagosDate, lagosInstant, MINUTE_MS } from '@pollwitness/core/time/lagos';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { outcomeOf } from '../../testing/replies';
 import { startTestServer, type TestServer } from '../../testing/server';
+import { tallyNow } from '../races/tally-now';
 import { importCandidateRows } from './import/candidates';
 import { importElectionRows, type PlainElection } from './import/elections';
+import { racesReportedSince, reportedUnits } from './reported';
 import { addRunOff, closeElections, openElections, postponeElections, setPracticeDay } from './schedule';
 
 let server: TestServer;
@@ -188,4 +190,20 @@ test('a race closes only after a quiet week, and reopening it lets a late report
   expect(await send()).toBe('422 election_closed');
   await openElections(server.ctx, selection, null);
   expect(await send()).toBe('201');
+});
+
+test('reports are found before the tally has reached them, and after', async () => {
+  const { db, now } = server.ctx;
+  await openRace('found');
+  await openRace('unreported');
+  expect(await (await queue('found', '24-02-01-001'))()).toBe('201');
+  const found = async () => [
+    await reportedUnits(db, ['found', 'unreported']),
+    (await racesReportedSince(db, new Date(now() - MINUTE_MS))).has('found'),
+    (await racesReportedSince(db, new Date(now() + 15 * MINUTE_MS))).has('found'),
+  ];
+  const expected = [new Map([['found', ['24-02-01-001']]]), true, false];
+  expect(await found()).toEqual(expected);
+  await tallyNow(server.ctx);
+  expect(await found()).toEqual(expected);
 });

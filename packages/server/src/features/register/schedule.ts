@@ -12,6 +12,7 @@ import { changeCatalogue, type ChangeOptions, type Target } from './change';
 import { areasIn, partyIn, raceProblem, typeNamed } from './import/election-rows';
 import { saveRaces } from './import/elections';
 import { Findings } from './import/findings';
+import { racesReportedSince } from './reported';
 
 export interface Selection {
   /** Election ids, types, dates or `all`. An election that matches any of them is chosen. */
@@ -102,20 +103,11 @@ export function closeElections(
   options: ChangeOptions & { force?: boolean | undefined } = {},
 ): Promise<Findings> {
   const since = target.now() - QUIET_DAYS * DAY_MS;
-  let recent: Promise<{ election_id: string }[]> | undefined;
+  let recent: Promise<Set<string>> | undefined;
   return amend(target, selection, options, async (election, trx) => {
     if (options.force || election.closed) return { closed: true };
-    recent ??= trx
-      .selectFrom('records')
-      .select('election_id')
-      .distinct()
-      .where('type', '=', 'report')
-      .where('received_at', '>', new Date(since))
-      .execute();
-    if (
-      opensAtMs(election) > since ||
-      (await recent).some(({ election_id }) => election_id === election.id)
-    ) {
+    recent ??= racesReportedSince(trx, new Date(since));
+    if (opensAtMs(election) > since || (await recent).has(election.id)) {
       throw new UserError(
         `${election.id} has not been open and quiet for ${QUIET_DAYS} days, so phones may still hold reports for it. Wait, or add --force.`,
       );

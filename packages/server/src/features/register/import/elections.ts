@@ -9,6 +9,7 @@ import { UserError } from '../../../user-error';
 import { rebuildBallots } from '../ballots';
 import { loadElections } from '../catalogue';
 import { changeCatalogue, isTakingReports, type ImportOptions, type Target } from '../change';
+import { reportedUnits } from '../reported';
 import { ELECTION_COLUMNS, racesIn, type ElectionRow, type Race } from './election-rows';
 import { Findings } from './findings';
 import { asTable, type PlainRow } from './plain-rows';
@@ -25,19 +26,15 @@ async function guardReports(
   now: number,
 ): Promise<void> {
   if (narrowed.length === 0) return;
-  const reported = await trx
-    .selectFrom('records')
-    .select(['election_id', 'unit_code'])
-    .distinct()
-    .where('election_id', '=', sql<string>`any(${narrowed.map(([{ id }]) => id)}::text[])`)
-    .execute();
+  const reported = await reportedUnits(
+    trx,
+    narrowed.map(([{ id }]) => id),
+  );
   for (const [before, after] of narrowed) {
-    const units = reported.filter(({ election_id }) => election_id === before.id);
-    const orphan = units.find(({ unit_code }) => !isHeldAt(after, unit_code));
+    const units = reported.get(before.id) ?? [];
+    const orphan = units.find((code) => !isHeldAt(after, code));
     if (orphan !== undefined) {
-      throw new UserError(
-        `${before.id} has a published record at ${orphan.unit_code}, so it must keep that unit.`,
-      );
+      throw new UserError(`${before.id} has a published record at ${orphan}, so it must keep that unit.`);
     }
     // A postponed election that already has records may have queued reports too.
     if (isTakingReports(before, now) || (units.length > 0 && !before.closed)) {
