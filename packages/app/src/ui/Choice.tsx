@@ -37,7 +37,9 @@ export function Choice<Value extends string>({
             ]}
           >
             {chosen && <Icon name="check" />}
-            <Text bold={chosen}>{option.label}</Text>
+            <Text bold={chosen} style={styles.label}>
+              {option.label}
+            </Text>
           </Pressable>
         );
       })}
@@ -59,4 +61,5 @@ const styles = StyleSheet.create({
     borderWidth: 1.5,
     borderRadius: RADIUS,
   },
+  label: { textAlign: 'center' },
 });

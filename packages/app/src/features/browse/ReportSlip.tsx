@@ -51,12 +51,9 @@ export function ReportSlip({ record, titleOf }: Props): ReactElement | null {
       {refersToId !== null && <Link label={t('report.seeEarlier')} onPress={() => open(refersToId)} />}
       <Rule />
       <SheetLines sheet={payload} />
-      {record.warnings.length > 0 && (
-        <Notice
-          tone="caution"
-          text={record.warnings.map((warning) => warningText(warning, payload)).join('\n')}
-        />
-      )}
+      {record.warnings.map((warning) => (
+        <Notice key={warning} tone="caution" text={warningText(warning, payload)} />
+      ))}
       <Rule />
       <SheetPhoto record={record} />
       <Button

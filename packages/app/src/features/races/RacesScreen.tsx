@@ -19,6 +19,7 @@ import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
 import { syncFollows, useFollowed } from './follows';
 import { FollowStar } from './FollowStar';
+import { Unofficial } from './Unofficial';
 
 const FIRST_RACES = 10;
 
@@ -60,7 +61,7 @@ export default function RacesScreen(): ReactElement {
   );
 
   return (
-    <Screen title={t('title')} subtitle={t('common:unofficial')} onRefresh={refresh} refreshing={refreshing}>
+    <Screen title={t('title')} dock={<Unofficial />} onRefresh={refresh} refreshing={refreshing}>
       <Field
         label={t('search.label')}
         hint={t('search.hint')}
