@@ -9,6 +9,7 @@ import * as follows from './migrations/07-follows';
 import * as ask from './migrations/08-ask';
 import * as wards from './migrations/09-ward-totals';
 import * as moderationIndex from './migrations/10-moderation-index';
+import * as flagOrder from './migrations/11-flag-order';
 
 export interface Tables
   extends
@@ -34,4 +35,5 @@ export const migrations: Record<string, Migration> = {
   '08-ask': ask.migration,
   '09-ward-totals': wards.migration,
   '10-moderation-index': moderationIndex.migration,
+  '11-flag-order': flagOrder.migration,
 };

@@ -8,7 +8,7 @@ import type { Context } from '../../context';
 import type { Db, Trx } from '../../db/database';
 import { entryOf } from '../../record/append';
 import { isDisputed, isWithheld } from '../records/queries';
-import { SAFETY_REASONS } from './flags';
+import { IS_ABOUT_SAFETY } from './flags';
 import { tagOf } from './marks';
 import type { Moderator } from './moderators';
 
@@ -34,17 +34,16 @@ const WOULD_CHANGE: Record<ModerationType, RawBuilder<boolean>> = {
 };
 
 async function closeAnsweredFlags(trx: Trx, type: ModerationType, targets: readonly Target[]): Promise<void> {
-  const isAboutSafety = sql`reason = any(${SAFETY_REASONS}::text[])`;
   if (type === 'dispute') {
     const seqs = targets.map(({ seq }) => seq);
-    await sql`update flags set open = false where open and not ${isAboutSafety} and seq = any(${seqs}::bigint[])`.execute(
+    await sql`update flags set open = false where open and not ${IS_ABOUT_SAFETY} and seq = any(${seqs}::bigint[])`.execute(
       trx,
     );
   } else if (type === 'withhold_photo') {
     const photos = targets.map(({ photo_sha256 }) => photo_sha256);
     // The marks name the reports that may share a photo, so only the flags beyond them are all looked into.
     await sql`
-      update flags f set open = false where open and ${isAboutSafety} and seq = any(array(
+      update flags f set open = false where open and ${IS_ABOUT_SAFETY} and seq = any(array(
           select seq from report_marks where photo_tag = any(${photos.map(tagOf)}::bigint[])
           union all select seq from flags where open and seq > (select seq from marks_progress)))
         and (select photo_sha256 from records where seq = f.seq) = any(${photos}::text[])`.execute(trx);

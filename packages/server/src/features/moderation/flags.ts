@@ -1,8 +1,12 @@
 import type { FlagReason } from '@pollwitness/core/api/flags';
+import { sql } from 'kysely';
 import type { Db } from '../../db/database';
 
 /** Flags that withholding the photo answers. A dispute answers the others. */
 export const SAFETY_REASONS: readonly FlagReason[] = ['endangers_person', 'abusive_image'];
+
+/** For a row of `flags`, spelled as in the index that orders the queue. */
+export const IS_ABOUT_SAFETY = sql<boolean>`(reason in (${sql.join(SAFETY_REASONS.map((reason) => sql.lit(reason)))}))`;
 
 export interface FlagCount {
   readonly seq: number;

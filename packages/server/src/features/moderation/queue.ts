@@ -4,7 +4,7 @@ import { sql } from 'kysely';
 import type { Context } from '../../context';
 import type { Db } from '../../db/database';
 import type { SignalKind } from '../../db/migrations/06-moderation';
-import { SAFETY_REASONS } from './flags';
+import { IS_ABOUT_SAFETY } from './flags';
 import type { Moderator } from './moderators';
 
 export const CASE_KINDS = ['flag', 'unit', 'photo', 'key'] as const;
@@ -17,7 +17,7 @@ interface Ranked {
   readonly urgent: boolean;
 }
 
-interface AtUnit {
+export interface AtUnit {
   readonly electionId: string;
   readonly unitCode: string;
 }
@@ -36,14 +36,18 @@ export type Case = Ranked &
 
 export const unitSubject = ({ electionId, unitCode }: AtUnit): string => `${electionId} ${unitCode}`;
 
+/** A report has two places in the index if only some of its flags are about safety, so twice as many are read. */
 async function flagCases(db: Db, limit: number): Promise<Case[]> {
   const { rows } = await sql<Case>`
-    select 'flag' as kind, r.id, r.election_id as "electionId", r.unit_code as "unitCode", f.votes, f.urgent, f.count,
-      array(select distinct reason from flags where seq = f.seq and open order by 1) as reasons
-    from (
-      select seq, max(votes) as votes, bool_or(reason = any(${SAFETY_REASONS}::text[])) as urgent, count(*) as count
-      from flags where open group by seq order by urgent desc, votes desc, seq limit ${limit}
-    ) f join records r using (seq)
+    with places as (
+      select distinct ${IS_ABOUT_SAFETY} as urgent, votes, seq from flags where open
+      order by urgent desc, votes desc, seq limit ${2 * limit}
+    ), first as (
+      select seq, bool_or(urgent) as urgent, max(votes) as votes from places
+      group by seq order by urgent desc, votes desc, seq limit ${limit})
+    select 'flag' as kind, r.id, r.election_id as "electionId", r.unit_code as "unitCode", votes, urgent, f.*
+    from first join records r using (seq),
+    lateral (select count(*), array_agg(distinct reason) as reasons from flags where seq = first.seq and open) f
     order by urgent desc, votes desc, seq`.execute(db);
   return rows;
 }
@@ -69,12 +73,13 @@ async function signalCases(db: Db, kind: SignalKind, limit: number): Promise<Cas
 
 /** The first `limit` cases of each kind. None of the queries reads more of `records` than that. */
 export async function readCases(db: Db, limit: number): Promise<Record<CaseKind, Case[]>> {
-  return {
-    flag: await flagCases(db, limit),
-    unit: await unitCases(db, limit),
-    photo: await signalCases(db, 'photo', limit),
-    key: await signalCases(db, 'key', limit),
-  };
+  const [flag, unit, photo, key] = await Promise.all([
+    flagCases(db, limit),
+    unitCases(db, limit),
+    signalCases(db, 'photo', limit),
+    signalCases(db, 'key', limit),
+  ]);
+  return { flag, unit, photo, key };
 }
 
 export const byPriority = (a: Case, b: Case): number =>

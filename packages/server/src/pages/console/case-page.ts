@@ -25,6 +25,9 @@ export interface CasePage extends RecordPage {
   readonly review: Review | null;
 }
 
+/** A card fills a screen, so a case with more reports than this can also be closed above them. */
+const SHORT_CASE = 3;
+
 const closing = (shift: Shift, review: Review | null): Html => {
   const back = html`<a class="button" href="${QUEUE}">Back to the queue</a>`;
   if (review === null) return html`<p class="actions">${back}</p>`;
@@ -51,6 +54,7 @@ export async function sendCasePage(ctx: Context, reply: FastifyReply, page: Case
     body: [
       outcomeNotice(query),
       page.summary,
+      records.length > SHORT_CASE && closing(shift, page.review),
       records.filter(isReport).map((report) => reportCard(setting, report)),
       next !== null &&
         html`<p><a class="button" href="${withQuery(path, { before: next })}">Earlier reports</a></p>`,

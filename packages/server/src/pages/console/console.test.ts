@@ -5,14 +5,17 @@ import { fromHex } from '@pollwitness/core/crypto/bytes';
 import { isSignedBy } from '@pollwitness/core/crypto/ed25519';
 import { payloadHashOf, signPayload } from '@pollwitness/core/record/chain';
 import { HOUR_MS } from '@pollwitness/core/time/lagos';
+import { sql } from 'kysely';
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
+import { migration as flagOrder } from '../../db/migrations/11-flag-order';
 import { contactFromOperator } from '../../features/accounts/refusals';
 import { newAddress, newSigner, signIn } from '../../features/accounts/testing/sign-in';
 import { examineAll, examineSome } from '../../features/moderation/examine';
-import { openFlagsOn } from '../../features/moderation/flags';
+import { IS_ABOUT_SAFETY, openFlagsOn } from '../../features/moderation/flags';
 import { countUnmarked } from '../../features/moderation/marks';
 import { addModerator, removeModerator } from '../../features/moderation/moderators';
 import { readPrivateLog } from '../../features/moderation/private-log';
+import { readCases } from '../../features/moderation/queue';
 import { tallyNow } from '../../features/races/tally-now';
 import { entryOf, readHead } from '../../record/append';
 import { sampleReport, type Filed } from '../../sample/observer';
@@ -116,6 +119,51 @@ describe('the queue', () => {
     expect(await queue()).not.toContain(reportCase(report.id));
   });
 
+  test('lists a report once, with all its flags, however many of them come before the next report', async () => {
+    const [piled, mixed, plain] = [
+      await file('19-01-01-001', { LP: 400 }),
+      await file('19-01-01-002', { LP: 2 }),
+      await file('19-01-01-003', { LP: 300 }),
+    ];
+    for (let n = 0; n < 7; n++) await flag(piled, 'abusive_image');
+    await flag(piled, 'photo_unreadable');
+    await flag(mixed, 'photo_unreadable');
+    await flag(mixed, 'endangers_person');
+    await flag(plain, 'not_a_result_sheet');
+    expect((await readCases(server.ctx.db, 3)).flag).toMatchObject([
+      { id: piled.id, urgent: true, votes: 400, count: 8, reasons: ['abusive_image', 'photo_unreadable'] },
+      { id: mixed.id, urgent: true, votes: 2, count: 2, reasons: ['endangers_person', 'photo_unreadable'] },
+      { id: plain.id, urgent: false, votes: 300, count: 1, reasons: ['not_a_result_sheet'] },
+    ]);
+  });
+
+  test('is the same once flags stored earlier are indexed, and can be read in the order of the index', async () => {
+    const { db } = server.ctx;
+    await sql`drop index flags_by_priority`.execute(db);
+    const before = (await readCases(db, 10)).flag;
+    await flagOrder.up(db);
+    expect(before).toHaveLength(3);
+    expect((await readCases(db, 10)).flag).toEqual(before);
+    const plan = await db.transaction().execute(async (trx) => {
+      await sql`set local enable_sort = off`.execute(trx);
+      return sql`explain select seq from flags where open order by ${IS_ABOUT_SAFETY} desc, votes desc, seq`.execute(
+        trx,
+      );
+    });
+    expect(JSON.stringify(plan.rows)).toSatisfy(
+      (text: string) => text.includes('flags_by_priority') && !text.includes('Sort'),
+    );
+  });
+
+  test('a unit with many reports shows the odd one first, leads to its card, and can be closed above them', async () => {
+    const odd = await file('19-01-01-004', { LP: 91 });
+    for (let n = 0; n < 3; n++) await file('19-01-01-004', { LP: 19 });
+    const page = await moderator.read(unitCase('19-01-01-004', RACE));
+    expect(/href="#(report-\d+)"/.exec(page)?.[1]).toBe(`report-${odd.seq}`);
+    expect(page).toContain(`id="report-${odd.seq}"`);
+    expect(page.indexOf('Mark as reviewed')).toBeLessThan(page.indexOf('id="report-'));
+  });
+
   test('an account flags a report once for a reason, and only so many in a day', async () => {
     const { id } = await file('24-02-01-003', { LP: 5 });
     const user = await server.observer();
@@ -165,6 +213,7 @@ describe('an action', () => {
     ]);
     const history = await (await newModerator(server)).read(HISTORY);
     expect(history).toContain('Cleared: moderator error');
+    expect(history).toContain('32-02-01-001');
     expect(history).not.toContain('Night owl');
   });
 
@@ -212,6 +261,12 @@ describe('an action', () => {
       false,
     ]);
     expect((await moderator.post(path, DISPUTE_ALL)).headers.get('location')).not.toContain('records=');
+
+    const listed = (page: string) => [...page.matchAll(/Record (\d+)/g)].map(([, seq]) => Number(seq));
+    const newest = await moderator.read(HISTORY);
+    const earlier = await moderator.read(/href="([^"]+before=\d+)"/.exec(newest)![1]!);
+    const last = await length();
+    expect(listed(newest + earlier)).toEqual(Array.from({ length: 60 }, (_, at) => last - at));
   });
 
   test('that withholds a photo answers the safety flags on every report that uses it, marked yet or not', async () => {

@@ -14,7 +14,7 @@ import { sendConsolePage } from './frame';
 import { shiftOf } from './guard';
 import { Outcome, outcomeNotice } from './outcome';
 import { QUEUE, reportCase, subjectCase, unitCase } from './paths';
-import { raceName, unitName, whereabouts } from './words';
+import { placeLine, unitName } from './words';
 
 const PAGE_SIZE = 25;
 /** The queue is worked from the top, so only this many cases of each kind are read. */
@@ -41,11 +41,6 @@ interface Summary {
   readonly title: string;
   readonly details: readonly Content[];
 }
-
-const placeLine = (
-  view: CatalogueView,
-  { unitCode, electionId }: { unitCode: string; electionId: string },
-): Html => html`${code(unitCode)} · ${whereabouts(view, unitCode)} · ${raceName(view, electionId)}`;
 
 function summaryOf(view: CatalogueView, item: Case): Summary {
   if (item.kind === 'flag') {

@@ -21,6 +21,8 @@ export type Report = RecordReply & { readonly payload: ReportPayload };
 
 export const isReport = (record: RecordReply): record is Report => record.payload.type === 'report';
 
+export const cardId = (seq: number): string => `report-${seq}`;
+
 export interface CardSetting {
   readonly view: CatalogueView;
   readonly shift: Shift;
@@ -104,7 +106,7 @@ export function reportCard(setting: CardSetting, report: Report): Html {
   const { seq, payload, warnings, disputed, photoWithheld, receivedAt } = report;
   const { view } = setting;
   return slip(
-    `Report ${seq}`,
+    html`<span id="${cardId(seq)}">Report ${seq}</span>`,
     html`<p class="source">
         ${UNOFFICIAL} · ${code(payload.unitCode)} ${unitName(view, payload.unitCode)} ·
         ${raceName(view, payload.electionId)}

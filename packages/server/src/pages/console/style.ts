@@ -12,6 +12,7 @@ export const CONSOLE_STYLE = `
 .case { display: grid; grid-template-columns: minmax(0, 1fr); gap: 4px 16px; align-items: center; justify-items: start; }
 .about > .small { display: block; }
 .stake .figure { font-size: 1.125rem; }
+h2 [id] { scroll-margin-top: 32px; }
 .stamps { display: flex; flex-wrap: wrap; gap: 8px; }
 .sheet-photo { display: block; background: var(--counter); }
 .sheet-photo img { width: 100%; aspect-ratio: 3 / 4; object-fit: contain; }
@@ -34,6 +35,7 @@ export const CONSOLE_STYLE = `
 }
 @media (min-width: 50rem) {
   .case { grid-template-columns: 8.5rem minmax(0, 1fr) 8rem; }
+  .sheets tbody th { white-space: nowrap; }
   .stake { justify-self: end; text-align: right; }
   .stake > * { display: block; }
   .sheet-photo { position: sticky; top: 16px; }

@@ -1,5 +1,6 @@
 import { ElectionId, UnitCode } from '@pollwitness/core/api/fields';
 import type { UnitStatus } from '@pollwitness/core/tally/unit';
+import { readingOf } from '@pollwitness/core/tally/votes';
 import * as v from 'valibot';
 import type { Context } from '../../context';
 import { unitSubject } from '../../features/moderation/queue';
@@ -8,15 +9,27 @@ import { notFound } from '../../http/refusal';
 import type { App } from '../../http/schemas';
 import { readHead } from '../../record/append';
 import { html, type Html } from '../html';
-import { code, slip, stamp } from '../parts';
-import { sideBySide } from '../report-parts';
+import { slip, stamp } from '../parts';
+import { sideBySide, type SheetColumn } from '../report-parts';
 import { STATUS_WORDS, UNOFFICIAL } from '../words';
 import { CaseQuery, sendCasePage } from './case-page';
 import { unitCase } from './paths';
-import { isReport, type Report } from './report-card';
-import { raceName, unitName, whereabouts } from './words';
+import { cardId, isReport, type Report } from './report-card';
+import { placeLine, unitName } from './words';
 
 const schema = { params: v.object({ unitCode: UnitCode, electionId: ElectionId }), querystring: CaseQuery };
+
+/** The rarest readings come first, so that among thirty reports the odd one is in sight. Each leads to its card. */
+function columnsOf(reports: readonly Report[]): SheetColumn[] {
+  const readings = reports.map(({ payload }) => readingOf(payload.figures));
+  return reports
+    .map(({ seq, payload }, at) => ({
+      heading: html`<a href="#${cardId(seq)}">${seq}</a>`,
+      sheet: payload,
+      alike: readings.filter((reading) => reading === readings[at]).length,
+    }))
+    .sort((a, b) => a.alike - b.alike);
+}
 
 function summaryOf(status: UnitStatus | null | undefined, reports: readonly Report[]): Html {
   const words = status && STATUS_WORDS[status];
@@ -25,7 +38,7 @@ function summaryOf(status: UnitStatus | null | undefined, reports: readonly Repo
     'How it stands',
     html`<p class="source">${UNOFFICIAL}</p>
       <p>${words ? html`${stamp(words.label, words.tone)} ${words.meaning}` : 'Not in the totals.'}</p>
-      ${standing.length > 1 && sideBySide(standing.map(({ seq, payload }) => ({ heading: seq, sheet: payload })))}`,
+      ${standing.length > 1 && sideBySide(columnsOf(standing))}`,
   );
 }
 
@@ -46,7 +59,7 @@ export function unitCasePage(app: App, ctx: Context): void {
     return sendCasePage(ctx, reply, {
       ...page,
       title: unitName(view, unitCode),
-      lead: html`${code(unitCode)} · ${whereabouts(view, unitCode)} · ${raceName(view, electionId)}`,
+      lead: placeLine(view, params),
       path: unitCase(unitCode, electionId),
       query,
       summary: summaryOf(tally?.status, page.records.filter(isReport)),

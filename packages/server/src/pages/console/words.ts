@@ -1,6 +1,9 @@
 import { areaAt } from '@pollwitness/core/geography/codes';
 import type { ModerationType } from '@pollwitness/core/record/moderation';
+import type { AtUnit } from '../../features/moderation/queue';
 import type { CatalogueView } from '../../features/register/catalogue';
+import { html, type Html } from '../html';
+import { code } from '../parts';
 import { reasonText } from '../words';
 
 export const ACTION_WORDS: Record<ModerationType, { ask: string; button: string; done: string }> = {
@@ -24,3 +27,6 @@ export const whereabouts = ({ register }: CatalogueView, unitCode: string): stri
   [areaAt(unitCode, 'lga'), areaAt(unitCode, 'state')]
     .map((area) => register.areas.get(area)?.name ?? area)
     .join(', ');
+
+export const placeLine = (view: CatalogueView, { unitCode, electionId }: AtUnit): Html =>
+  html`${code(unitCode)} · ${whereabouts(view, unitCode)} · ${raceName(view, electionId)}`;
