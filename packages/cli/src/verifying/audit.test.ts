@@ -1,5 +1,5 @@
 import { randomBytes } from 'node:crypto';
-import { writeFile } from 'node:fs/promises';
+import { readFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { fromHex, toBase64 } from '@pollwitness/core/crypto/bytes';
 import { signerFromSeed } from '@pollwitness/core/crypto/ed25519';
@@ -19,6 +19,7 @@ import { auditText } from '@pollwitness/verifier/print/audit';
 import { verifyFile, verifyId } from '@pollwitness/verifier/verify';
 import { sql } from 'kysely';
 import { afterAll, beforeAll, beforeEach, describe, expect, test } from 'vitest';
+import { repositoryPath } from '../testing/services';
 import { faultsIn, Fixture } from './fixture';
 
 let f: Fixture;
@@ -116,6 +117,17 @@ describe('an honest record', () => {
       'sound',
       [{ electionId: old.electionId, seq: old.seq }],
     ]);
+  });
+
+  test('is sound again after the recount from scratch that the docs give', async () => {
+    const page = await readFile(repositoryPath('docs/results.md'), 'utf8');
+    const statements = /```sql\nbegin;\n(.*?)\ncommit;/s.exec(page)![1]!.split('\n');
+    await f.server.ctx.db.transaction().execute(async (trx) => {
+      for (const statement of statements) await sql.raw(statement).execute(trx);
+    });
+    await tallyNow(f.server.ctx);
+    const { report } = await f.audit();
+    expect([report.outcome, report.tally?.seq]).toEqual(['sound', report.records]);
   });
 
   test('is remembered, and a changed register is pointed out', async () => {
