@@ -104,6 +104,14 @@ export function markReviewed(
       await sql`update flags set open = false where n <= ${seen} and seq = (select seq from records where id = ${subject})`.execute(
         trx,
       );
+    } else if (kind !== 'unit') {
+      // Left in, it would be stepped over at each reading of the queue. The subject's next report puts it back.
+      await trx
+        .deleteFrom('signals')
+        .where('kind', '=', kind)
+        .where('subject', '=', subject)
+        .where('seq', '<=', seen)
+        .execute();
     }
     // A forged `seen` must not hide what has yet to happen.
     const latest =

@@ -285,7 +285,7 @@ describe('an action', () => {
     expect(open.map(({ seq }) => seq)).toEqual([another.seq]);
   });
 
-  test('on a reused photo spares the unit that it belongs to', async () => {
+  test('on a reused photo spares the unit that it belongs to, and the next copy brings the case back', async () => {
     const original = await file('37-02-01-001', { LP: 9 });
     const copies = [
       await file('37-02-01-002', { LP: 9 }, original.photo),
@@ -299,6 +299,12 @@ describe('an action', () => {
     });
     expect(await Promise.all([original, ...copies].map(isDisputed))).toEqual([false, true, true]);
     expect(await queue()).not.toContain(photoCase(original));
+
+    const stale = await reviewForm(photoCase(original));
+    await file('37-02-01-003', { LP: 9 }, original.photo);
+    expect(await queue()).toContain(photoCase(original));
+    await moderator.post(REVIEWS, stale);
+    expect(await queue()).toContain(photoCase(original));
   });
 });
 
