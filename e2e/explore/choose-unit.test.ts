@@ -3,6 +3,7 @@ import type { TestServer } from '@pollwitness/server/testing/server';
 import type { Browser } from 'playwright-core';
 import { afterAll, afterEach, beforeAll, expect, test } from 'vitest';
 import { launchChromium } from '../harness/chromium';
+import { chooseUnit } from '../harness/observing';
 import { Phone, type PhoneOptions } from '../harness/phone';
 import { startAppServer } from '../harness/web-edition';
 
@@ -99,6 +100,24 @@ test("the user's state and ballots open with no server, and another state says w
   await search('motor station ilu');
   await phone.row('24-02-02-005').click();
   await phone.row('Governorship').waitFor();
+
+  // A pack that a browser holds as base64 opens too.
+  const rewritten = await phone.page.evaluate(
+    () =>
+      new Promise((resolve) => {
+        const opening = indexedDB.open('pollwitness-cache-entries');
+        opening.onsuccess = () => {
+          const rows = opening.result.transaction('rows', 'readwrite').objectStore('rows');
+          const row = rows.get('pack:24.units');
+          row.onsuccess = () => rows.put(btoa(String.fromCharCode(...row.result)), 'pack:24.units');
+          rows.transaction.oncomplete = () => resolve(row.result instanceof Uint8Array);
+        };
+      }),
+  );
+  expect(rewritten).toBe(true);
+  await phone.page.reload();
+  await phone.tap('Start report');
+  await chooseUnit(phone, '24-02-02-005');
 
   await phone.page.unroute('**/packs/**');
   await phone.tap('Back');

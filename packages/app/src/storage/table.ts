@@ -8,7 +8,8 @@ import {
   type Clause,
 } from '@nozbe/watermelondb/QueryDescription';
 import { appSchema, tableSchema } from '@nozbe/watermelondb/Schema';
-import { DATABASES, type DatabaseName, type OpenTable } from './types';
+import { fromByteArray, toByteArray } from 'base64-js';
+import { DATABASES, type DatabaseName, type OpenTable, type Table } from './types';
 
 interface Row {
   readonly id: string;
@@ -38,11 +39,19 @@ export const openTable: OpenTable = (name, table) => {
   const select = async (...clauses: Clause[]): Promise<Row[]> => query(await database(), table, clauses);
   const execute = async (sql: string, ...values: string[]): Promise<void> =>
     (await database()).unsafeExecute({ sqls: [[sql, values]] });
+  const get: Table['get'] = async (key) => (await select(where('id', key)))[0]?.value ?? null;
+  const set: Table['set'] = (key, value) =>
+    execute(`insert or replace into "${table}" (id, value) values (?, ?)`, key, value);
 
   return {
-    get: async (key) => (await select(where('id', key)))[0]?.value ?? null,
+    get,
     entries: async () => (await select()).map(({ id, value }) => [id, value]),
-    set: (key, value) => execute(`insert or replace into "${table}" (id, value) values (?, ?)`, key, value),
+    set,
+    async getBytes(key) {
+      const text = await get(key);
+      return text === null ? null : toByteArray(text);
+    },
+    setBytes: (key, bytes) => set(key, fromByteArray(bytes)),
     remove: (key) => execute(`delete from "${table}" where id = ?`, key),
     clear: () => execute(`delete from "${table}"`),
   };

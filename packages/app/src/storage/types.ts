@@ -15,6 +15,9 @@ export interface Table {
   readonly get: (key: string) => Promise<string | null>;
   readonly entries: () => Promise<[key: string, value: string][]>;
   readonly set: (key: string, value: string) => Promise<void>;
+  readonly getBytes: (key: string) => Promise<Uint8Array | null>;
+  /** Up to 1 MB, since Android cannot read a row of over 2 MB. */
+  readonly setBytes: (key: string, bytes: Uint8Array) => Promise<void>;
   readonly remove: (key: string) => Promise<void>;
   readonly clear: () => Promise<void>;
 }

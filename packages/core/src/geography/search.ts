@@ -66,7 +66,7 @@ const indexes = new WeakMap<StateRegister, NameIndex>();
 
 /** Folds a state's names. The first search does it, unless this was called in a quiet moment before. */
 export function prepareSearch(register: StateRegister): NameIndex {
-  const index = indexes.get(register) ?? new NameIndex(register.columns.names);
+  const index = indexes.get(register) ?? new NameIndex(register.names);
   indexes.set(register, index);
   return index;
 }

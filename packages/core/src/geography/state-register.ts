@@ -7,8 +7,7 @@ import { textOf } from './text';
 export const POSITION_SCALE = 10_000;
 
 /** Units are held in the order of their codes, so an area's units are one run of indexes. */
-export interface AreaSpan {
-  readonly code: string;
+export interface RegisterArea extends CountedArea {
   readonly first: number;
   readonly end: number;
   /** Where the names of its units start and end, in `names`. */
@@ -25,50 +24,39 @@ export interface UnitColumns {
   readonly points: Int32Array;
 }
 
-export interface RegisterColumns {
-  /** The state, then each LGA followed by its wards. */
-  readonly spans: readonly AreaSpan[];
-  readonly spanNames: readonly string[];
-  readonly readUnits: () => UnitColumns;
-  /** The name of each span, then of each unit: UTF-8, one a line. */
-  readonly names: Uint8Array;
-}
-
-export type RegisterArea = CountedArea & AreaSpan;
-
 /** One state's areas and units. It keeps them by column, and makes an object only of a unit that is asked for. */
 export class StateRegister {
-  /** In the order of `columns.spans`. */
-  readonly areas: readonly RegisterArea[];
-  private readonly byCode: ReadonlyMap<string, RegisterArea>;
-  private readonly wardOf: (RegisterArea | undefined)[];
   private readonly unitNames = new Map<RegisterArea, string[]>();
   private units: UnitColumns | undefined;
 
-  constructor(readonly columns: RegisterColumns) {
-    this.areas = columns.spans.map(({ code, first, end, namesAt, namesEnd }, at) => ({
-      code,
-      first,
-      end,
-      namesAt,
-      namesEnd,
-      name: columns.spanNames[at] ?? code,
-      unitCount: end - first,
-    }));
-    this.byCode = new Map(this.areas.map((area) => [area.code, area]));
-    this.wardOf = Array<RegisterArea | undefined>(columns.spans[0]?.end ?? 0);
-    for (const area of this.areas) {
-      if (levelOf(area.code) === 'ward') this.wardOf.fill(area, area.first, area.end);
-    }
-  }
+  constructor(
+    /** The state, then each LGA followed by its wards, which is the order of their codes. */
+    readonly areas: readonly RegisterArea[],
+    /** The name of each area, then of each unit: UTF-8, one a line. */
+    readonly names: Uint8Array,
+    private readonly readUnits: () => UnitColumns,
+  ) {}
 
   /** Read when first wanted: they are most of the work of opening a state, and its list of LGAs needs none. */
   unitColumns(): UnitColumns {
-    return (this.units ??= this.columns.readUnits());
+    return (this.units ??= this.readUnits());
   }
 
   area(code: string): RegisterArea | null {
-    return this.byCode.get(code) ?? null;
+    const area = this.lastArea((other) => other.code <= code);
+    return area?.code === code ? area : null;
+  }
+
+  /** A binary search, for a test that holds up to some area and for none after it. */
+  private lastArea(holds: (area: RegisterArea) => boolean): RegisterArea | undefined {
+    let [low, high] = [0, this.areas.length];
+    while (low < high) {
+      const middle = (low + high) >>> 1;
+      const area = this.areas[middle];
+      if (area !== undefined && holds(area)) low = middle + 1;
+      else high = middle;
+    }
+    return this.areas[low - 1];
   }
 
   /** A state's LGAs or an LGA's wards, by name. */
@@ -78,13 +66,13 @@ export class StateRegister {
 
   /** In the order of their codes. */
   unitsIn(code: string): PlacedUnit[] {
-    const { first = 0, unitCount = 0 } = this.byCode.get(code) ?? {};
+    const { first = 0, unitCount = 0 } = this.area(code) ?? {};
     return Array.from({ length: unitCount }, (_, at) => this.unitAt(first + at));
   }
 
   unit(code: string): PlacedUnit | null {
-    const ward = levelOf(code) === 'unit' ? this.byCode.get(parentOf(code)) : undefined;
-    if (ward === undefined) return null;
+    const ward = levelOf(code) === 'unit' ? this.area(parentOf(code)) : null;
+    if (ward === null) return null;
     const at = this.unitColumns()
       .numbers.subarray(ward.first, ward.end)
       .indexOf(Number(code.slice(-3)));
@@ -103,16 +91,14 @@ export class StateRegister {
   /** A ward's names are decoded when one of them is first wanted. */
   private namesIn(ward: RegisterArea): string[] {
     const names =
-      this.unitNames.get(ward) ??
-      textOf(this.columns.names.subarray(ward.namesAt, ward.namesEnd))?.split('\n') ??
-      [];
+      this.unitNames.get(ward) ?? textOf(this.names.subarray(ward.namesAt, ward.namesEnd))?.split('\n') ?? [];
     this.unitNames.set(ward, names);
     return names;
   }
 
   wardAt(index: number): RegisterArea {
-    const ward = this.wardOf[index];
-    if (ward === undefined) throw new RangeError(`There is no unit ${index}.`);
+    const ward = this.lastArea(({ first }) => first <= index);
+    if (ward === undefined || index >= ward.end) throw new RangeError(`There is no unit ${index}.`);
     return ward;
   }
 
@@ -124,8 +110,8 @@ export class StateRegister {
       name: this.namesIn(ward)[index - ward.first] ?? '',
       position: this.point(pointOf[index] ?? -1),
       ward: ward.name,
-      lga: this.byCode.get(areaAt(ward.code, 'lga'))?.name ?? '',
-      state: this.columns.spanNames[0] ?? '',
+      lga: this.area(areaAt(ward.code, 'lga'))?.name ?? '',
+      state: this.areas[0]?.name ?? '',
     };
   }
 }

@@ -21,22 +21,33 @@ export class BodyReader {
 
   constructor(private readonly body: Uint8Array) {}
 
-  /** The next `count` numbers. One call reads a whole column, because this runs before any compiler has warmed. */
+  next(): number {
+    let value = 0;
+    for (let shift = 0; shift < MAX_NUMBER_BITS; shift += 7) {
+      const byte = this.body[this.at++];
+      if (byte === undefined) throw new MalformedPack('the numbers are cut short');
+      value |= (byte & 0x7f) << shift;
+      if (byte <= 0x7f) return value;
+    }
+    throw new MalformedPack('a number is too long');
+  }
+
+  /** A column, most of whose numbers are one byte. Those take no call, because no compiler has warmed yet. */
   numbers(count: number): Int32Array {
     const { body } = this;
     const numbers = new Int32Array(count);
     let { at } = this;
     for (let filled = 0; filled < count; filled++) {
-      let byte = body[at++] ?? 0;
-      let value = byte & 0x7f;
-      for (let shift = 7; byte > 0x7f; shift += 7) {
-        if (shift === MAX_NUMBER_BITS) throw new MalformedPack('a number is too long');
-        byte = body[at++] ?? 0;
-        value |= (byte & 0x7f) << shift;
+      const byte = body[at] ?? 0xff;
+      if (byte <= 0x7f) {
+        numbers[filled] = byte;
+        at++;
+      } else {
+        this.at = at;
+        numbers[filled] = this.next();
+        at = this.at;
       }
-      numbers[filled] = value;
     }
-    if (at > body.length) throw new MalformedPack('the numbers are cut short');
     this.at = at;
     return numbers;
   }

@@ -2,7 +2,7 @@
 import { concatBytes, fromText } from '../../crypto/bytes';
 import { areaAt, levelOf, type Level } from '../codes';
 import type { Area, Position, Unit } from '../places';
-import { POSITION_SCALE, StateRegister, type AreaSpan, type UnitColumns } from '../state-register';
+import { POSITION_SCALE, StateRegister, type RegisterArea, type UnitColumns } from '../state-register';
 import { textOf } from '../text';
 import { BodyReader, unzigzag, writeNumbers, zigzag } from './body';
 import { MalformedPack } from './container';
@@ -97,36 +97,47 @@ export function encodeUnits(state: string, source: StateSource): Uint8Array {
   return concatBytes(writeNumbers(numbers), names, ...unitNames);
 }
 
+/** Its name is filled in once the shape has shown where the names are. */
+type Span = RegisterArea & { name: string };
+
 /** The state, then each LGA followed by its wards. */
-function readShape(reader: BodyReader): AreaSpan[] {
-  const spans: AreaSpan[] = [];
+function readShape(reader: BodyReader): Span[] {
+  const spans: Span[] = [];
   let unitCount = 0;
-  let [nameBytes = 0] = reader.numbers(1);
+  let nameBytes = reader.next();
   const readArea = (prefix: string, depth: number): void => {
-    const entry = reader.numbers(depth === 0 ? 3 : 2);
-    const number = entry[0] ?? 0;
-    const children = entry[1] ?? 0;
+    const number = reader.next();
+    const children = reader.next();
     const code = prefix + String(number).padStart(2, '0');
     if (number > MAX_AREA_NUMBER || code <= (spans[spans.length - 1]?.code ?? '')) {
       throw new MalformedPack('an area is out of order');
     }
-    const span = { code, first: unitCount, end: unitCount, namesAt: nameBytes, namesEnd: nameBytes };
+    const span = {
+      code,
+      name: code,
+      unitCount: 0,
+      first: unitCount,
+      end: unitCount,
+      namesAt: nameBytes,
+      namesEnd: nameBytes,
+    };
     spans.push(span);
     if (depth === 0) {
       unitCount += children;
-      nameBytes += entry[2] ?? 0;
+      nameBytes += reader.next();
     } else {
       for (let left = children; left > 0; left--) readArea(`${code}-`, depth - 1);
     }
     if (unitCount > MAX_UNITS) throw new MalformedPack('too many units');
     span.end = unitCount;
+    span.unitCount = unitCount - span.first;
     span.namesEnd = nameBytes;
   };
   readArea('', 2);
   return spans;
 }
 
-function readUnitNumbers(reader: BodyReader, spans: readonly AreaSpan[], count: number): Int32Array {
+function readUnitNumbers(reader: BodyReader, spans: readonly Span[], count: number): Int32Array {
   const numbers = reader.numbers(count);
   for (const { first, end } of spans.filter(({ code }) => levelOf(code) === 'ward')) {
     for (let at = first, number = 0; at < end; at++) {
@@ -140,24 +151,26 @@ function readUnitNumbers(reader: BodyReader, spans: readonly AreaSpan[], count: 
 
 function readPositions(reader: BodyReader, count: number): Pick<UnitColumns, 'pointOf' | 'points'> {
   const pointOf = reader.numbers(count);
-  /** For each point, the one that its step starts from. */
-  const origins: number[] = [];
-  for (let at = 0, point = -1; at < count; at++) {
+  const points = new Int32Array(2 * count);
+  let [made, point] = [0, -1];
+  for (let at = 0; at < count; at++) {
     const tag = pointOf[at] ?? UNMAPPED;
-    if (tag === NEW_POINT) point = origins.push(point) - 1;
-    else if (tag >= EARLIER) point = origins.length - 1 - (tag - EARLIER);
-    if (tag !== UNMAPPED && point < 0) throw new MalformedPack('a unit names a point that is not there');
+    if (tag === NEW_POINT) {
+      const lat = unzigzag(reader.next()) + (point < 0 ? 0 : (points[2 * point] ?? 0));
+      const lng = unzigzag(reader.next()) + (point < 0 ? 0 : (points[2 * point + 1] ?? 0));
+      if (lat > MAX_COORDINATE || lat < -MAX_COORDINATE || lng > MAX_COORDINATE || lng < -MAX_COORDINATE) {
+        throw new MalformedPack('a position is off the Earth');
+      }
+      point = made++;
+      points[2 * point] = lat;
+      points[2 * point + 1] = lng;
+    } else if (tag !== UNMAPPED) {
+      if (tag >= EARLIER) point = made - 1 - (tag - EARLIER);
+      if (point < 0) throw new MalformedPack('a unit names a point that is not there');
+    }
     pointOf[at] = tag === UNMAPPED ? -1 : point;
   }
-  const points = reader.numbers(2 * origins.length);
-  for (let at = 0; at < points.length; at++) {
-    const origin = origins[at >> 1] ?? -1;
-    const value = unzigzag(points[at] ?? 0) + (origin < 0 ? 0 : (points[2 * origin + (at & 1)] ?? 0));
-    if (value > MAX_COORDINATE || value < -MAX_COORDINATE)
-      throw new MalformedPack('a position is off the Earth');
-    points[at] = value;
-  }
-  return { pointOf, points };
+  return { pointOf, points: points.slice(0, 2 * made) };
 }
 
 /** Reads and checks only the areas. The register's `unitColumns` does the rest, and throws if that is malformed. */
@@ -171,13 +184,14 @@ export function openUnits(body: Uint8Array): StateRegister {
   if (names.length !== namesEnd || spanNames.length !== spans.length + 1) {
     throw new MalformedPack('the names do not match the shape');
   }
+  spans.forEach((span, at) => (span.name = spanNames[at] ?? span.code));
   const readUnits = (): UnitColumns => {
     const columns = new BodyReader(rest);
     const units = { numbers: readUnitNumbers(columns, spans, count), ...readPositions(columns, count) };
     if (columns.rest().length !== namesEnd) throw new MalformedPack('the units do not match the shape');
     return units;
   };
-  return new StateRegister({ spans, spanNames, names, readUnits });
+  return new StateRegister(spans, names, readUnits);
 }
 
 export function decodeUnits(body: Uint8Array): StateRegister {
