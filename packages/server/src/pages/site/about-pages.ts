@@ -103,6 +103,11 @@ const dataPage = (base: string): SitePage => ({
             title: 'Totals of every race',
             detail: 'JSON, all true for one record number.',
           },
+          {
+            href: '/export/wards.jsonl',
+            title: 'Every ward and its units',
+            detail: 'JSON lines, for every race.',
+          },
           { href: '/export/register.jsonl', title: 'The register of units', detail: 'JSON lines.' },
           { href: '/export/elections.json', title: 'Elections and ballots', detail: 'JSON.' },
           { href: '/openapi.json', title: 'Every call', detail: 'OpenAPI.' },
