@@ -2,10 +2,11 @@
 import { describeIssue } from '@pollwitness/core/api/fields';
 import { ExportedRecord } from '@pollwitness/core/api/records';
 import { fromHex, sha256Hex } from '@pollwitness/core/crypto/bytes';
-import { isSignedBy } from '@pollwitness/core/crypto/ed25519';
+import { isSignedByUsableKey, isUsableKey } from '@pollwitness/core/crypto/ed25519';
 import { anchorText, recordLeaf } from '@pollwitness/core/record/anchor';
 import { recordHashOf } from '@pollwitness/core/record/chain';
 import { Frontier } from '@pollwitness/core/record/merkle-tree';
+import { LRUCache } from 'lru-cache';
 import * as v from 'valibot';
 import type { Context } from '../context';
 import { copiedSizes, readCopy } from '../features/anchors/copies';
@@ -93,9 +94,16 @@ async function* linked(
     );
 }
 
+/** Checking a key costs more than a signature, and an observer signs several reports. */
+const usableKeys = new LRUCache<string, boolean>({ max: 100_000, memoMethod: (key) => isUsableKey(key) });
+
 function isAuthentic({ payload, payloadHash, signature }: Checked, operatorKey: string): boolean {
   const mayBePublished = payload.type === 'report' ? !payload.practice : payload.publicKey === operatorKey;
-  return mayBePublished && isSignedBy(signature, fromHex(payloadHash), payload.publicKey);
+  return (
+    mayBePublished &&
+    usableKeys.memo(payload.publicKey) &&
+    isSignedByUsableKey(signature, fromHex(payloadHash), payload.publicKey)
+  );
 }
 
 /**
