@@ -9,6 +9,7 @@ import type { SignatureFault } from '@pollwitness/core/verify/outcome';
 import * as v from 'valibot';
 import { linesOf, parseJson } from '../archive/lines';
 import { MAX_RECORD_BYTES } from '../limits';
+import { quickCheck } from './quick-check';
 
 export interface Batch {
   readonly lines: Uint8Array;
@@ -39,10 +40,7 @@ export interface CheckedBatch {
   readonly unusableKeys: readonly string[];
 }
 
-const Line = v.partial(ExportedRecord, ['receivedAt']);
-
-/** The value itself is kept, since the schema changes nothing and its own copy is slower to read. */
-const isRecord = (value: unknown): value is v.InferOutput<typeof Line> => v.is(Line, value);
+const isRecord = quickCheck(v.partial(ExportedRecord, ['receivedAt']));
 
 function checkLine(line: string, operatorKey: string): CheckedRecord | null {
   // A long line could be JSON that takes more memory than a thread has.
