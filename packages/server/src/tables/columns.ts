@@ -1,4 +1,5 @@
 import type { Cells } from './grid';
+import { MAX_ROW_LENGTH } from './limits';
 
 export interface Column {
   /** The names that it goes by, the most telling first. Case, spaces and punctuation do not matter. */
@@ -24,7 +25,7 @@ export const foldName = (name: string): string =>
 
 /** Where each column is, if `cells` is the row of column names. An absent column is at -1. */
 export function matchHeader<K extends string>(cells: Cells, columns: Columns<K>): Header<K> {
-  const names = cells.map(foldName);
+  const names = cells.map((cell) => (cell.length > MAX_ROW_LENGTH ? '' : foldName(cell)));
   const missing: string[] = [];
   let doubled: string | undefined;
   const places = (Object.keys(columns) as K[]).map((key) => {

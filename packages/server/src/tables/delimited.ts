@@ -1,9 +1,12 @@
 import Papa from 'papaparse';
 import { UserError } from '../user-error';
 import type { Cells, Grid } from './grid';
-import { MAX_HEADER_ROW, MAX_ROW_LENGTH } from './limits';
+import { MAX_HEADER_ROW, MAX_ROW_LENGTH, moreThan } from './limits';
 
 const DELIMITERS = [',', '\t', ';', '|'];
+
+/** Room for the longest row with its delimiters and quotation marks. */
+const LONGEST_LINE = 3 * MAX_ROW_LENGTH;
 
 /** A carriage return that ends a piece of text is left, since its line feed may begin the next. */
 const LINE_END = /\r\n|\r(?!$)/g;
@@ -27,8 +30,11 @@ function* rowsOf(file: string, pieces: Iterable<string>, delimiter: string): Gen
       throw refusal(badRow, 'a value starts with a quotation mark but does not end with one.');
     }
     rest = text.slice(meta.cursor);
-    if (more && rest.length > MAX_ROW_LENGTH) {
-      throw refusal(data.length, `it runs past ${MAX_ROW_LENGTH} characters. Is a quotation mark left open?`);
+    if (more && rest.length > LONGEST_LINE) {
+      throw refusal(
+        data.length,
+        `it has ${moreThan(MAX_ROW_LENGTH, 'characters')}. Is a quotation mark left open?`,
+      );
     }
     rowsRead += data.length;
     return data;

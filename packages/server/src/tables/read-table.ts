@@ -1,7 +1,16 @@
 import { UserError } from '../user-error';
 import { foldName, matchHeader, type Columns, type Header } from './columns';
 import type { Cells, Grid } from './grid';
-import { MAX_HEADER_ROW, MAX_ROWS } from './limits';
+import {
+  MAX_COLUMNS,
+  MAX_HEADER_ROW,
+  MAX_ROW_LENGTH,
+  MAX_ROWS,
+  MAX_TABLES,
+  MAX_TEXT_BYTES,
+  moreThan,
+  tooLarge,
+} from './limits';
 import { gridsOf } from './open';
 import { quoted, rowError, type Row } from './row';
 
@@ -37,7 +46,9 @@ function findHeader<K extends string>(grid: Grid, columns: Columns<K>): Table<K>
 async function findTables<K extends string>(file: string, columns: Columns<K>): Promise<Table<K>[]> {
   const tables: Table<K>[] = [];
   let nearest: Table<K> | undefined;
+  let seen = 0;
   for (const grid of await gridsOf(file)) {
+    if (++seen > MAX_TABLES) throw new UserError(`${file} has ${moreThan(MAX_TABLES, 'tables')}.`);
     const table = findHeader(grid, columns);
     if (table === undefined) continue;
     if (table.header.missing.length > 0) {
@@ -53,13 +64,21 @@ async function findTables<K extends string>(file: string, columns: Columns<K>): 
   throw new NotTheTable(`${file} has ${lacks}.${has}`);
 }
 
-function* rowsOf<K extends string>(file: string, table: Table<K>): Generator<FileRow<K>> {
+/** Of all a file's tables together. A workbook's cells can share one text, so its bytes do not bound `characters`. */
+interface Taken {
+  rows: number;
+  characters: number;
+}
+
+function* rowsOf<K extends string>(file: string, table: Table<K>, soFar: Taken): Generator<FileRow<K>> {
   const { grid, headerAt, names, header } = table;
   if (header.doubled !== undefined) {
     throw new UserError(`${file} has two columns named ${quoted(header.doubled)}. Remove or rename one.`);
   }
   const taken = new Set(header.places.map(([, at]) => at));
   const otherPlaces = [...names.keys()].filter((at) => !taken.has(at) && names[at]?.trim());
+  if (otherPlaces.length + found(table) > MAX_COLUMNS)
+    throw new UserError(`${file} has ${moreThan(MAX_COLUMNS, 'columns')}.`);
   const keyPlace = Math.max(...taken);
   const keyName = foldName(names[keyPlace] ?? '');
   const repeatsHeader = (cells: Cells): boolean =>
@@ -70,16 +89,21 @@ function* rowsOf<K extends string>(file: string, table: Table<K>): Generator<Fil
   let next = 0;
   for (const raw of grid.rows()) {
     const index = next++;
-    if (index > MAX_ROWS + headerAt + 1) {
-      throw new UserError(`${file} has more than ${MAX_ROWS.toLocaleString('en')} rows.`);
-    }
+    const where = (): string => `${file}, ${grid.nameRow(index)}`;
+    const length = raw.reduce((sum, cell) => sum + cell.length, 0);
+    if (length > MAX_ROW_LENGTH)
+      throw rowError({ where }, `it has ${moreThan(MAX_ROW_LENGTH, 'characters')}.`);
+    if (index > headerAt && ++soFar.rows > MAX_ROWS)
+      throw new UserError(`${file} has ${moreThan(MAX_ROWS, 'rows')}.`);
+    soFar.characters += length;
+    if (soFar.characters > MAX_TEXT_BYTES) throw new UserError(tooLarge(file, MAX_TEXT_BYTES));
     if (index <= headerAt || raw.every(isBlank) || repeatsHeader(raw)) continue;
 
     const cells = {} as Record<K, string>;
     for (const [key, at] of header.places) cells[key] = at < 0 ? '' : (raw[at] ?? '').trim();
     const row: FileRow<K> = {
       cells,
-      where: () => `${file}, ${grid.nameRow(index)}`,
+      where,
       others: () => otherPlaces.map((at) => [(names[at] ?? '').trim(), (raw[at] ?? '').trim()]),
     };
     if (
@@ -111,6 +135,7 @@ export async function readTable<K extends string>(
 ): Promise<Iterable<FileRow<K>>> {
   const tables = await findTables(file, columns);
   return (function* () {
-    for (const table of tables) yield* rowsOf(file, table);
+    const soFar: Taken = { rows: 0, characters: 0 };
+    for (const table of tables) yield* rowsOf(file, table, soFar);
   })();
 }

@@ -20,17 +20,23 @@ export function workbook(...sheets: Sheet[]): Uint8Array {
           `<row r="${r + 1}">${row.map((value, c) => cell(value, `${String.fromCharCode(65 + c)}${r + 1}`)).join('')}</row>`,
       )
       .join('');
+  const rows = sheets.map(sheetXml);
+  return workbookOfXml(rows, [...texts.keys()]);
+}
+
+/** The same from each sheet's `<row>` elements, for what no spreadsheet would write. */
+export function workbookOfXml(sheets: readonly string[], texts: readonly string[] = []): Uint8Array {
   const each = (part: (n: number) => string): string => sheets.map((_, at) => part(at + 1)).join('');
   const escaped = (text: string): string => text.replaceAll('&', '&amp;').replaceAll('<', '&lt;');
 
   const parts: [string, string][] = sheets.map((rows, at) => [
     `xl/worksheets/sheet${at + 1}.xml`,
-    `<worksheet><sheetData>${sheetXml(rows)}</sheetData></worksheet>`,
+    `<worksheet><sheetData>${rows}</sheetData></worksheet>`,
   ]);
   parts.push(
     [
       'xl/sharedStrings.xml',
-      `<sst>${[...texts.keys()].map((text) => `<si><t>${escaped(text)}</t></si>`).join('')}</sst>`,
+      `<sst>${texts.map((text) => `<si><t>${escaped(text)}</t></si>`).join('')}</sst>`,
     ],
     [
       'xl/workbook.xml',

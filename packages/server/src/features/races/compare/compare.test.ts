@@ -101,6 +101,13 @@ describe('a declaration', () => {
   });
 });
 
+it('refuses a file of more cells than any race has figures', async () => {
+  const others = Array.from({ length: 499 }, (_, at) => `,x${at}`).join('');
+  await expect(compare(`code${others}\n${'32\n'.repeat(20_041)}`)).rejects.toThrow(
+    'row 20042: the file has more than 10,000,000 cells',
+  );
+});
+
 it('says when the race or the server is not there', async () => {
   await expect(crowdInDatabase(server.ctx.db, 'nope')).rejects.toThrow('no race with the id "nope"');
   await expect(crowdOnServer(server.url, 'nope')).rejects.toThrow('no such race');

@@ -1,9 +1,12 @@
 import type { Votes } from '@pollwitness/core/tally/votes';
+import { LRUCache } from 'lru-cache';
 import { foldName } from '../../../tables/columns';
+import { MAX_CELLS, MAX_COLUMNS, moreThan } from '../../../tables/limits';
 import { readTable, type FileRow } from '../../../tables/read-table';
 import { quoted, rowError } from '../../../tables/row';
 import { countIn } from '../../../tables/values';
 import { UserError } from '../../../user-error';
+import { MAX_AREAS, MAX_UNITS } from '../../register/capacity';
 import type { Crowd } from './crowd';
 import { PLACE_COLUMNS, placeFinder } from './declared-place';
 
@@ -12,6 +15,8 @@ const COLUMNS = {
   party: { names: ['party', 'political_party', 'party_acronym'], optional: true },
   votes: { names: ['votes', 'votes_scored', 'score'], optional: true },
 } as const;
+
+export const MAX_PLACES = MAX_UNITS + MAX_AREAS;
 
 export interface Declared {
   /** By the code of a unit or an area. */
@@ -27,12 +32,23 @@ const ZERO = /^(?:[-–—]+|nil)$/i;
 export async function readDeclared(file: string, crowd: Crowd): Promise<Declared> {
   const parties = new Map(crowd.parties.map((party) => [foldName(party), party]));
   const ignored = new Set<string>();
+  let cellsRead = 0;
+  // Every row repeats the same few names.
+  const partyNamed = new LRUCache<string, { party: string | undefined }>({
+    max: MAX_COLUMNS,
+    memoMethod: (name) => ({
+      party: parties.get(foldName(name)) ?? parties.get(foldName(name).replace(/votes?$/, '')),
+    }),
+  });
 
   function figuresIn(row: FileRow<keyof typeof COLUMNS>): [string, number][] {
     const cells: [string, string][] =
       row.cells.party === '' ? row.others() : [[row.cells.party, row.cells.votes]];
+    cellsRead += cells.length;
+    if (cellsRead > MAX_CELLS)
+      throw rowError(row, `the file has ${moreThan(MAX_CELLS, 'cells')}. Split it by state.`);
     return cells.flatMap(([name, cell]): [string, number][] => {
-      const party = parties.get(foldName(name)) ?? parties.get(foldName(name).replace(/votes?$/, ''));
+      const { party } = partyNamed.memo(name);
       if (party === undefined) ignored.add(name);
       const count = party === undefined ? null : ZERO.test(cell) ? 0 : countIn(row, party, cell);
       return party === undefined || count === null ? [] : [[party, count]];
@@ -46,7 +62,8 @@ export async function readDeclared(file: string, crowd: Crowd): Promise<Declared
     const code = figures.length > 0 ? findPlace(row) : null;
     if (code === null) continue;
     const votes = places.get(code) ?? {};
-    places.set(code, votes);
+    if (places.set(code, votes).size > MAX_PLACES)
+      throw rowError(row, `the file has ${moreThan(MAX_PLACES, 'places')}.`);
     for (const [party, count] of figures) {
       if (Object.hasOwn(votes, party) && votes[party] !== count) {
         throw rowError(
