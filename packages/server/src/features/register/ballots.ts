@@ -1,9 +1,10 @@
-import type { Candidate } from '@pollwitness/core/election/election';
+import type { Candidate, Election } from '@pollwitness/core/election/election';
 import { sql } from 'kysely';
 import type { Trx } from '../../db/database';
 import { jsonRows } from '../../db/json-rows';
 import type { RegisterTables } from '../../db/migrations/01-register';
 import { quoted } from '../../tables/row';
+import { checkRacesFit } from './capacity';
 import { loadElections } from './catalogue';
 import type { Findings } from './import/findings';
 import { groupBy } from './import/group-by';
@@ -27,15 +28,27 @@ export async function replaceLists(
   );
 }
 
+function withBallot(race: Election, ballot: Candidate[]): Election {
+  const staying = new Set(ballot.map(({ party }) => party));
+  const everListed = [...race.withdrawn, ...race.ballot.map(({ party }) => party)];
+  return { ...race, ballot, withdrawn: everListed.filter((party) => !staying.has(party)) };
+}
+
 /**
  * Brings each race's ballot into line with its own list, or else its type's. A party that leaves is only
  * marked withdrawn, because a phone may have queued a report from the older ballot.
  */
 export async function rebuildBallots(trx: Trx, findings: Findings): Promise<void> {
   const lists = await loadLists(trx);
+  const races = [...(await loadElections(trx)).values()];
+  const wantedIn = ({ id, type, ballot }: Election): Candidate[] =>
+    lists.get(id) ?? lists.get(type) ?? ballot;
+  checkRacesFit(races.map((race) => withBallot(race, wantedIn(race))));
+
   const altered: RegisterTables['ballots'][] = [];
-  for (const { id, type, ballot } of (await loadElections(trx)).values()) {
-    const wanted = lists.get(id) ?? lists.get(type) ?? ballot;
+  for (const race of races) {
+    const { id, ballot } = race;
+    const wanted = wantedIn(race);
     const standing = new Map(ballot.map(({ party, name }) => [party, name]));
     if (wanted.length === 0)
       findings.add('noted', 'races with no ballot yet; import candidates for them', () => id);

@@ -4,13 +4,13 @@ import { ancestorsOf, areaAt, FCT, isWithin, NATION } from '@pollwitness/core/ge
 import * as v from 'valibot';
 import { foldName, type Columns } from '../../../tables/columns';
 import { dateReader } from '../../../tables/dates';
+import { moreThan } from '../../../tables/limits';
 import { quoted, rowError, type Row } from '../../../tables/row';
 import { codeIn } from '../../../tables/values';
 import { UserError } from '../../../user-error';
+import { MAX_AREA_CODES, MAX_ELECTIONS } from '../capacity';
 import type { Findings } from './findings';
 import { boundedName } from './merged-register';
-
-export const MAX_ELECTIONS = 10_000;
 
 export const STATUS_COLUMN = { names: ['status'], optional: true } as const;
 export const UNCONFIRMED = 'unconfirmed';
@@ -88,7 +88,8 @@ export function noteStatus({ cells }: Row<'status'>, findings: Findings): void {
 export function takeAtMost<T>(rows: Iterable<T>, limit: number, what: string): T[] {
   const taken: T[] = [];
   for (const row of rows) {
-    if (taken.push(row) > limit) throw new UserError(`An import takes at most ${limit} ${what}.`);
+    if (taken.push(row) > limit)
+      throw new UserError(`An import takes at most ${limit.toLocaleString('en')} ${what}.`);
   }
   if (taken.length === 0) throw new UserError(`There are no ${what} to import.`);
   return taken;
@@ -98,6 +99,7 @@ export function racesIn(table: Iterable<ElectionRow>, findings: Findings): Race[
   const rows = takeAtMost(table, MAX_ELECTIONS, 'elections');
   const readDate = dateReader(rows.map(({ cells }) => cells.date));
   const races = new Map<string, { race: Race; row: ElectionRow }>();
+  let areaCodes = 0;
   for (const row of rows) {
     const { id, type: typeName, date: dateText } = row.cells;
     const type = typeNamed(typeName);
@@ -107,6 +109,9 @@ export function racesIn(table: Iterable<ElectionRow>, findings: Findings): Race[
     if ('problem' in day) throw rowError(row, `the date ${quoted(dateText)} ${day.problem}.`);
     const areas = areasIn(row.cells.areas);
     if ('problem' in areas) throw rowError(row, areas.problem);
+    areaCodes += areas.length;
+    if (areaCodes > MAX_AREA_CODES)
+      throw rowError(row, `the races name ${moreThan(MAX_AREA_CODES, 'area codes')}.`);
     const race = { id, type, date: day.date, title: boundedName(row, row.cells.title), areas };
     const problem = race.title === '' ? 'it has no title.' : raceProblem(race);
     if (problem !== undefined) throw rowError(row, problem);

@@ -1,9 +1,10 @@
 import { ancestorsOf, areaAt, FCT, levelOf } from '@pollwitness/core/geography/codes';
 import type { Position } from '@pollwitness/core/geography/places';
 import { MAX_FIGURE } from '@pollwitness/core/report/payload';
-import { MAX_ROWS } from '../../../tables/limits';
+import { moreThan } from '../../../tables/limits';
 import { quoted, rowError, type Row } from '../../../tables/row';
 import { codeIn, countIn, degreesIn, nameIn } from '../../../tables/values';
+import { MAX_AREAS, MAX_UNITS } from '../capacity';
 import type { Findings } from './findings';
 import { isInNigeria } from './positions';
 import type { RegisterColumn } from './register-files';
@@ -12,6 +13,9 @@ export const MAX_NAME_LENGTH = 200;
 
 /** The largest real unit has 11,512. */
 const MOST_LIKELY_VOTERS = 20_000;
+
+/** An area's later spellings are not counted, so that a column of notes taken for names cannot fill the memory. */
+const MOST_SPELLINGS = 20;
 
 export type UnitRow = Row<RegisterColumn>;
 
@@ -88,7 +92,7 @@ export class MergedRegister {
 
     const known = this.units.get(code);
     if (known === undefined) {
-      if (this.units.size === MAX_ROWS) throw rowError(row, `there are more than ${MAX_ROWS} units.`);
+      if (this.units.size === MAX_UNITS) throw rowError(row, `there are ${moreThan(MAX_UNITS, 'units')}.`);
       this.units.set(code, { name, position, registeredVoters, source: this.source });
       if (listedEarlier) this.doubt('units that an earlier source of their ward lacks; added', row, code);
       if (areaAt(code, 'state') > FCT) this.doubt(`units with a state number above ${FCT}`, row, code);
@@ -142,6 +146,8 @@ export class MergedRegister {
           return names;
         });
       this.wards.set(ward, above);
+      if (this.areas.size > MAX_AREAS)
+        throw rowError(row, `there are ${moreThan(MAX_AREAS, 'states, LGAs and wards')}.`);
     }
     const cells = [row.cells.state, row.cells.lga, row.cells.ward];
     above.forEach((names, level) => {
@@ -149,7 +155,8 @@ export class MergedRegister {
       if (names.votes.size === 0) names.source = this.source;
       if (!cell || names.source !== this.source) return;
       const name = names.votes.has(cell) ? cell : boundedName(row, cell);
-      names.votes.set(name, (names.votes.get(name) ?? 0) + 1);
+      if (names.votes.size < MOST_SPELLINGS || names.votes.has(name))
+        names.votes.set(name, (names.votes.get(name) ?? 0) + 1);
     });
     return above[2]?.source !== this.source;
   }

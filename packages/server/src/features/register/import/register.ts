@@ -4,6 +4,7 @@ import type { Trx } from '../../../db/database';
 import { jsonRows } from '../../../db/json-rows';
 import { quoted } from '../../../tables/row';
 import { UserError } from '../../../user-error';
+import { checkRegisterFits } from '../capacity';
 import { loadElections } from '../catalogue';
 import { changeCatalogue, isTakingReports, type ImportOptions, type Target } from '../change';
 import { Findings } from './findings';
@@ -21,9 +22,6 @@ export interface RegisterOptions extends ImportOptions {
 }
 
 const PROGRESS_EVERY_ROWS = 10_000;
-
-/** A server holds the register in memory, and is given enough for about three times today's. */
-const MOST_UNITS_SERVED = 500_000;
 
 const PLURAL: Readonly<Record<Level, string>> = {
   nation: 'nations',
@@ -90,9 +88,6 @@ function save(
   options: RegisterOptions,
 ): Promise<Findings> {
   if (register.units.size === 0) throw new UserError('There are no units to import.');
-  if (register.units.size > MOST_UNITS_SERVED) {
-    findings.add('doubted', 'register so large that the server may lack the memory for it');
-  }
   return changeCatalogue(target, { part: 'register', findings, dryRun: options.dryRun }, async (trx) => {
     await saveAreas(trx, register, findings);
     const states = [...groupBy([...register.units.keys()].sort(), (code) => areaAt(code, 'state'))];
@@ -101,6 +96,7 @@ function save(
       await saveUnitsOfState(trx, { state, codes, given: register.units, findings });
     }
     if (options.prune) await pruneUnits(trx, register, findings, target.now());
+    await checkRegisterFits(trx);
   });
 }
 
