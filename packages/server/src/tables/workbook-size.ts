@@ -69,7 +69,7 @@ function partMeter(file: string, totals: Totals): (xml: string) => void {
       } else if (tag === 'sheet') totals.sheets++;
       else if (HELD_TAGS.has(tag)) otherTags++;
     })
-    .on('closeTag', () => void depth--)
+    .on('closeTag', () => depth--)
     // The reader reports a broken part, if it is one that it needs.
     .on('error', () => {});
 
