@@ -1,12 +1,13 @@
+import { readFileSync } from 'node:fs';
 import { ExportedRecord } from '@pollwitness/core/api/records';
 import { ChainRecord } from '@pollwitness/core/record/chain';
 import * as v from 'valibot';
 import { expect, test } from 'vitest';
-import example from '../../../core/src/record/example.json';
 import { quickCheck } from './quick-check';
 
 const Line = v.partial(ExportedRecord, ['receivedAt']);
-const records = example.records.map((record) => v.parse(ChainRecord, record));
+const example = readFileSync(new URL('../../../core/src/record/example.json', import.meta.url), 'utf8');
+const records = (JSON.parse(example).records as unknown[]).map((record) => v.parse(ChainRecord, record));
 const [{ payload: report }] = records as [ChainRecord];
 const { v: version, id, publicKey } = report;
 const action = {
