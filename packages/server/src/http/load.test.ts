@@ -81,7 +81,7 @@ it('as reports wait, slows reads, then puts off new reports, and finishes those 
   vi.advanceTimersByTime(300);
   void many(5, () => statusOf('/slow'));
   await settle();
-  expect(started).toBe(1);
+  expect(started).toBe(3);
   expect(await filing()).toEqual([200, 200, 200]);
   vi.advanceTimersByTime(1500);
   expect(await filing()).toEqual([503, 200, 200]);

@@ -14,7 +14,7 @@ declare module 'fastify' {
 
 const TICK_MS = 50;
 /** For each route: as a rule, and while reports are waiting. */
-const READS_AT_ONCE = { usual: 16, yielding: 1 };
+const READS_AT_ONCE = { usual: 16, yielding: 3 };
 const READS_YIELD_AFTER_MS = 200;
 /** A phone that is put off before its upload has spent none of its data. */
 const STARTS_REFUSED_AFTER_MS = 1500;

@@ -1,15 +1,17 @@
 import { ElectionId } from '@pollwitness/core/api/fields';
 import { RaceQuery, RaceReply } from '@pollwitness/core/api/races';
 import { sha256Hex } from '@pollwitness/core/crypto/bytes';
+import { levelOf } from '@pollwitness/core/geography/codes';
 import { votesOfParties } from '@pollwitness/core/tally/totals';
 import { utcText } from '@pollwitness/core/time/lagos';
 import * as v from 'valibot';
 import type { Context } from '../../context';
+import { batched } from '../../db/batched';
 import type { Db } from '../../db/database';
 import { cachePublicly, sendTagged } from '../../http/cache';
 import type { App } from '../../http/schemas';
 import { findRacePlace, type RacePlace } from './extent';
-import { readTally } from './results';
+import { readAreas, readTally, type NamedTally } from './results';
 import { SHARED_CACHE_SECONDS, shortCache } from './short-cache';
 
 const schema = {
@@ -25,8 +27,7 @@ async function startOfTally(db: Db): Promise<string> {
   return utcText(started_at.getTime());
 }
 
-async function raceReply(db: Db, place: RacePlace): Promise<RaceReply> {
-  const { name: _name, ...tally } = await readTally(db, place);
+function raceReply(place: RacePlace, { name: _name, ...tally }: NamedTally, updatedAt: string): RaceReply {
   const parties = [
     ...new Set([...place.race.ballot.map(({ party }) => party), ...Object.keys(tally.votes)]),
   ].sort();
@@ -34,18 +35,22 @@ async function raceReply(db: Db, place: RacePlace): Promise<RaceReply> {
     ...tally,
     votes: votesOfParties(tally.votes, parties),
     corroboratedVotes: votesOfParties(tally.corroboratedVotes, parties),
-    updatedAt: tally.updatedAt ?? (await startOfTally(db)),
+    updatedAt,
   };
 }
 
 export function getRace(app: App, ctx: Context): void {
   const cached = shortCache<{ body: string; tag: string }>(ctx, 5000);
+  const cachedStart = shortCache<string>(ctx, 1);
+  // Followers of thousands of different areas miss the cache, but can still share a query.
+  const readArea = batched((places: RacePlace[]) => readAreas(ctx.db, places));
   app.get('/races/:electionId', { schema }, async ({ params, query }, reply) => {
     const view = ctx.catalogue.current();
     const { body, tag } = await cached(`${view.version} ${params.electionId} ${query.area}`, async () => {
-      const text = JSON.stringify(
-        await raceReply(ctx.db, findRacePlace(view, params.electionId, query.area)),
-      );
+      const place = findRacePlace(view, params.electionId, query.area);
+      const tally = await (levelOf(place.code) === 'unit' ? readTally(ctx.db, place) : readArea(place));
+      const updatedAt = tally.updatedAt ?? (await cachedStart('', () => startOfTally(ctx.db)));
+      const text = JSON.stringify(raceReply(place, tally, updatedAt));
       return { body: text, tag: sha256Hex(text).slice(0, 16) };
     });
     cachePublicly(reply, SHARED_CACHE_SECONDS, { sharedOnly: true }).type('application/json; charset=utf-8');

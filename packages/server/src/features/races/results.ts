@@ -5,8 +5,9 @@ import { areaAt, LEVELS, levelOf, NATION, type Level } from '@pollwitness/core/g
 import { addTotals, addUnit, emptyTotals, unitsReportingOf } from '@pollwitness/core/tally/totals';
 import type { Reading } from '@pollwitness/core/tally/votes';
 import { coarseUtcText, utcText } from '@pollwitness/core/time/lagos';
-import { sql } from 'kysely';
+import { sql, type RawBuilder } from 'kysely';
 import type { Db } from '../../db/database';
+import { jsonRows } from '../../db/json-rows';
 import type { Register } from '../register/catalogue';
 import { homeOf, nameOf, partsOf, unitsTotalOf, type RacePlace } from './extent';
 
@@ -58,14 +59,8 @@ async function readLevel(db: Db, { race, code }: RacePlace, level: Level): Promi
       .selectFrom(level === 'ward' ? 'tally_wards' : 'tally_areas')
       .select(['area', 'totals', 'seq', 'updated_at'])
       .where('election_id', '=', race.id)
-      .where((row) =>
-        level === levelOf(code)
-          ? row('area', '=', code)
-          : row.and([
-              row.between('area', code, end),
-              row(row.fn('length', ['area']), '=', areaAt('00-00-00', level).length),
-            ]),
-      )
+      .where((row) => row.between('area', code, end))
+      .where((row) => row(row.fn('length', ['area']), '=', areaAt('00-00-00', level).length))
       .execute();
     return new Map(rows.map((row) => [row.area, row]));
   }
@@ -85,9 +80,21 @@ async function readLevel(db: Db, { race, code }: RacePlace, level: Level): Promi
   );
 }
 
+/** The totals of many areas, in one query and in the order given. */
+export async function readAreas(db: Db, places: readonly RacePlace[]): Promise<NamedTally[]> {
+  const keys = places.map(({ race, code }, n) => ({ n, race: race.id, code }));
+  const storedIn = (table: string): RawBuilder<unknown> =>
+    sql`select totals::json, seq, updated_at from ${sql.table(table)} where election_id = k.race and area = k.code`;
+  const { rows } = await sql<Stored & { n: number }>`
+    select n, stored.* from ${jsonRows(keys, 'k(n int, race text, code text)')},
+    lateral (${storedIn('tally_areas')} union all ${storedIn('tally_wards')} limit 1) stored`.execute(db);
+  const stored = new Map(rows.map((row) => [row.n, row]));
+  return places.map((place, n) => named(place, stored.get(n) ?? nothing()));
+}
+
 export async function readTally(db: Db, place: RacePlace): Promise<NamedTally> {
-  const stored = await readLevel(db, place, levelOf(place.code));
-  return named(place, stored.get(place.code) ?? nothing());
+  if (levelOf(place.code) !== 'unit') return (await readAreas(db, [place]))[0] as NamedTally;
+  return named(place, (await readLevel(db, place, 'unit')).get(place.code) ?? nothing());
 }
 
 /** The codes at `level` inside a place that take part in its race, in order. */
@@ -131,17 +138,11 @@ export async function readRaces(
   register: Register,
   races: readonly Election[],
 ): Promise<RaceTally[]> {
-  const rows = await db
-    .selectFrom('tally_areas')
-    .select(['election_id', 'totals', 'seq', 'updated_at'])
-    .where('area', '=', NATION)
-    .where((row) => row('election_id', '=', row.fn.any(row.val(races.map(({ id }) => id)))))
-    .execute();
-  const stored = new Map(rows.map((row) => [row.election_id, row]));
-  return races.map((race) => ({
-    race,
-    tally: named({ register, race, code: NATION }, stored.get(race.id) ?? nothing()),
-  }));
+  const tallies = await readAreas(
+    db,
+    races.map((race) => ({ register, race, code: NATION })),
+  );
+  return races.map((race, at) => ({ race, tally: tallies[at] as NamedTally }));
 }
 
 export const readTimeline = (db: Db, electionId: string): Promise<{ slot: Date; reports: number }[]> =>
