@@ -2,11 +2,13 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { Counter } from 'prom-client';
 import type { Context } from './context';
 
-/** Every process runs every job. One that must not run twice at once takes a lock with `withLock`. */
+/** Many processes run each job. One that must not run twice at once takes a lock with `withLock`. */
 export interface Job {
   readonly name: string;
   /** The rest between the end of one run and the start of the next. */
   readonly everyMs: number;
+  /** Its work grows with the reports, so processes that take requests leave it to one that does not, if there is one. */
+  readonly heavy?: true;
   /** A run that throws is logged and counted, and the next goes ahead. A long run should heed `stopping`. */
   readonly run: (stopping: AbortSignal) => Promise<unknown>;
 }

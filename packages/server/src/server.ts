@@ -1,6 +1,6 @@
 import { fastify } from 'fastify';
 import type { Context } from './context';
-import { features } from './features';
+import { allJobs, features } from './features';
 import { handleErrors, REFUSE_EARLY } from './http/errors';
 import { shedLoad } from './http/load';
 import { describeRoutes } from './http/openapi';
@@ -49,11 +49,11 @@ const GRACE_MS = 3000;
 
 export async function startServer(
   ctx: Context,
-  { host = '127.0.0.1', port = 0, jobs = true } = {},
+  { host = '127.0.0.1', port = 0, jobs = true, heavyJobs = true } = {},
 ): Promise<RunningServer> {
   const app = await buildApp(ctx);
   const url = await app.listen({ host, port, backlog: 4096 });
-  const stopJobs = startJobs(jobs ? features.flatMap((feature) => feature.jobs?.(ctx) ?? []) : [], ctx);
+  const stopJobs = startJobs(jobs ? allJobs(ctx).filter(({ heavy }) => heavyJobs || !heavy) : [], ctx);
   async function close(): Promise<void> {
     const cutOff = setTimeout(() => app.server.closeAllConnections(), GRACE_MS);
     await Promise.all([app.close(), stopJobs()]);

@@ -1,5 +1,11 @@
+import { execFileSync } from 'node:child_process';
 import { readFile } from 'node:fs/promises';
-import { keysPath } from '@pollwitness/server/keys';
+import { diskStore } from '@pollwitness/server/adapters/object-store/disk';
+import { createContext } from '@pollwitness/server/context';
+import { openDatabase } from '@pollwitness/server/db/database';
+import { publish, reportOf } from '@pollwitness/server/features/races/testing';
+import { keysPath, readIdentity } from '@pollwitness/server/keys';
+import { loadSampleElections, loadSampleRegister } from '@pollwitness/server/sample/load';
 import { freePort, until } from '@pollwitness/server/testing/wait';
 import { afterAll, expect, it } from 'vitest';
 import { createDeployment } from '../testing/deployment';
@@ -47,4 +53,32 @@ it("adds up its processes' metrics on a port of their own, and stops cleanly", a
   );
   expect(metrics).toMatch(/pollwitness_refusals_total\{.*submissions.*\} 6/);
   expect(await server.stop()).toMatchObject({ code: 0, stderr: '' });
+});
+
+it('tallies in a process of its own, and replaces each process with one of its kind', async () => {
+  const db = await openDatabase({ url: deployment.databaseUrl });
+  const { dataDir } = deployment;
+  const ctx = await createContext({
+    dataDir,
+    db,
+    ...(await readIdentity(dataDir)),
+    store: diskStore(dataDir),
+  });
+  await loadSampleRegister(ctx);
+  await loadSampleElections(ctx);
+  const server = await deployment.serve(['--workers', '2', '--port', String(await freePort())]);
+  const children = () =>
+    execFileSync('ps', ['-o', 'pid=', '--ppid', String(server.child.pid)], { encoding: 'utf8' }).match(
+      /\d+/g,
+    )!;
+  expect(children()).toHaveLength(3);
+  for (const pid of children()) process.kill(Number(pid), 'SIGKILL');
+
+  const report = reportOf(ctx);
+  await publish(ctx, [report]);
+  const tallied = () => db.selectFrom('tally_units').select('unit_code').executeTakeFirst();
+  expect(await until('the tally', tallied)).toEqual({ unit_code: report.unitCode });
+  expect(children()).toHaveLength(3);
+  await until('an answer', async () => (await fetch(`${server.url}/health`)).ok);
+  await db.destroy();
 });

@@ -1,31 +1,29 @@
-import cluster, { type Address, type Worker } from 'node:cluster';
+import cluster, { type Worker } from 'node:cluster';
 import { once } from 'node:events';
 import { createServer } from 'node:http';
 import { UserError } from '@pollwitness/server/user-error';
 import { AggregatorRegistry } from 'prom-client';
 import { untilStopped } from '../signals';
+import { ROLE_VARIABLE, rolesFor, type Role, type StartReport } from './roles';
 import type { ServeOptions } from './settings';
 
 const RESTART_AFTER_MS = 1000;
 
-/** What a worker tells the primary when it cannot start. */
-export interface StartFailure {
-  readonly startFailure: string;
-}
+const roles = new WeakMap<Worker, Role>();
 
-function startWorker(): Promise<Address> {
-  return new Promise((listening, failed) => {
-    cluster
-      .fork()
-      .on('listening', listening)
-      .on(
-        'message',
-        ({ startFailure }: Partial<StartFailure>) => startFailure && failed(new UserError(startFailure)),
-      )
+function startWorker(role: Role): Promise<{ port?: number }> {
+  return new Promise((ready, failed) => {
+    const worker = cluster
+      .fork({ [ROLE_VARIABLE]: role })
+      .on('message', ({ started, startFailure }: StartReport) => {
+        if (started) ready(started);
+        else if (startFailure) failed(new UserError(startFailure));
+      })
       .on('error', failed)
       .on('exit', (code, signal) =>
         failed(new UserError(`A server process ended with ${signal ?? code} before it was ready.`)),
       );
+    roles.set(worker, role);
   });
 }
 
@@ -52,20 +50,20 @@ export async function superviseWorkers({
     execArgv: [...process.execArgv, '--max-semi-space-size=24', '--max-old-space-size=350'],
   });
   const stopped = untilStopped();
-  const [address] = await Promise.all(Array.from({ length: workers }, startWorker));
+  const [address] = await Promise.all(rolesFor(workers).map(startWorker));
   if (metricsPort !== undefined) await serveMetrics(metricsPort, metricsHost);
   console.log(
     `Serving at http://${host.includes(':') ? `[${host}]` : host}:${address?.port} with ${workers} ${workers === 1 ? 'process' : 'processes'}`,
   );
 
   let stopping = false;
-  const replace = (): void => {
-    if (!stopping) startWorker().catch((error: Error) => console.error(`error: ${error.message}`));
+  const replace = (role: Role): void => {
+    if (!stopping) startWorker(role).catch((error: Error) => console.error(`error: ${error.message}`));
   };
-  cluster.on('exit', (_worker, code, signal) => {
+  cluster.on('exit', (worker, code, signal) => {
     if (stopping) return;
     console.error(`A server process ended with ${signal ?? code}. Starting another.`);
-    setTimeout(replace, RESTART_AFTER_MS);
+    setTimeout(replace, RESTART_AFTER_MS, roles.get(worker) as Role);
   });
 
   await stopped;

@@ -1,3 +1,5 @@
+import type { Context } from '../context';
+import type { Job } from '../jobs';
 import { site } from '../pages';
 import { moderatorConsole } from '../pages/console';
 import { accounts } from './accounts';
@@ -40,3 +42,5 @@ export const features: readonly Feature[] = [
   site,
   moderatorConsole,
 ];
+
+export const allJobs = (ctx: Context): Job[] => features.flatMap((feature) => feature.jobs?.(ctx) ?? []);

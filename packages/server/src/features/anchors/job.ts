@@ -76,5 +76,5 @@ export function anchorJob(ctx: Context): Job {
     }
   }
 
-  return { name: 'anchor', everyMs: TICK_MS, run };
+  return { name: 'anchor', heavy: true, everyMs: TICK_MS, run };
 }

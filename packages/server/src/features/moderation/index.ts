@@ -4,5 +4,5 @@ import { flagRecord } from './flag-record';
 
 export const moderation: Feature = {
   routes: flagRecord,
-  jobs: (ctx) => [{ name: 'examine-reports', everyMs: 500, run: () => examineSome(ctx) }],
+  jobs: (ctx) => [{ name: 'examine-reports', everyMs: 500, heavy: true, run: () => examineSome(ctx) }],
 };

@@ -6,16 +6,16 @@ import { advance, isUpToDate, readProgress, TALLY_LOCK, USUAL_PACE } from './adv
 
 /**
  * The rest between runs, across all processes. Each run rewrites most areas' rows however few records
- * it has, so under load a longer rest makes each record cheaper. With the caches, it must fit in 10 s.
+ * it has, so a longer rest makes each record cheaper. With two runs and the caches, it must fit in 10 s.
  */
-const restMsWith = (waiting: number): number => (waiting < USUAL_PACE.batch ? 1000 : 2000);
+const REST_MS = 1000;
 
 const LOOK_EVERY_MS = 300;
 
 async function run(ctx: Context, stopping: AbortSignal): Promise<void> {
   const progress = await readProgress(ctx.db);
   // A negative rest means that the database's clock was set back.
-  if (isUpToDate(progress) || Math.abs(progress.restedMs) < restMsWith(progress.head - progress.seq)) return;
+  if (isUpToDate(progress) || Math.abs(progress.restedMs) < REST_MS) return;
   let reachedEnd: boolean | undefined = false;
   while (reachedEnd === false && !stopping.aborted) {
     await ctx.catalogue.refresh();
@@ -52,5 +52,5 @@ function watchLag({ db, metrics, now }: Context): void {
 
 export function tallyJob(ctx: Context): Job {
   watchLag(ctx);
-  return { name: 'tally', everyMs: LOOK_EVERY_MS, run: (stopping) => run(ctx, stopping) };
+  return { name: 'tally', everyMs: LOOK_EVERY_MS, heavy: true, run: (stopping) => run(ctx, stopping) };
 }
