@@ -14,7 +14,7 @@ export interface UnitResult extends Pick<TallyUnitRow, 'status' | 'counted' | 's
   readonly seconds: number | null;
 }
 
-/** An LGA at a time. `readBreakdown` would also add the units up, which is most of its work. */
+/** An LGA at a time, as stored. Making totals of each unit, as the pages do, would be most of the work. */
 export async function* unitResults(db: Db, place: RacePlace): AsyncGenerator<UnitResult[]> {
   for (const area of codesAt(place, 'lga')) {
     const { rows } = await sql<UnitResult>`

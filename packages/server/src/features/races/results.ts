@@ -110,12 +110,9 @@ export interface Breakdown {
   readonly parts: NamedTally[];
 }
 
-/**
- * An area and its parts, by default those directly inside it. They come from one query, so the parts
- * always add up to the whole. Ask for units an LGA at a time.
- */
-export async function readBreakdown(db: Db, place: RacePlace, level?: Level): Promise<Breakdown> {
-  const partLevel = level ?? LEVELS[LEVELS.indexOf(levelOf(place.code)) + 1] ?? 'unit';
+/** An area and the parts directly inside it. They come from one query, so the parts always add up to the whole. */
+export async function readBreakdown(db: Db, place: RacePlace): Promise<Breakdown> {
+  const partLevel = LEVELS[LEVELS.indexOf(levelOf(place.code)) + 1] ?? 'unit';
   const stored = await readLevel(db, place, partLevel);
   const whole = nothing();
   const parts = codesAt(place, partLevel).map((code) => {
