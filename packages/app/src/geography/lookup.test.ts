@@ -7,7 +7,7 @@ import { encodeElections, encodeRaces } from '@pollwitness/core/geography/pack/e
 import type { ShippedPacks } from '@pollwitness/core/geography/pack/shipped';
 import { unwrapPack } from '@pollwitness/core/geography/pack/unwrap';
 import { packOf, unitsPackOf } from '@pollwitness/core/testing/packs';
-import { calls, launch, pass, setConnected, withTestPhone } from '../testing/app';
+import { calls, launch, pass, setConnected, settled, withTestPhone } from '../testing/app';
 import { json, PORTAL, refusal } from '../testing/fake-server';
 import { phone } from '../testing/phone';
 
@@ -78,11 +78,9 @@ async function start() {
   jest.requireActual<typeof import('./start')>('./start').startGeography();
   await pass(1000);
   const lookup = jest.requireActual<typeof import('./lookup')>('./lookup');
-  const settled = async <T>(work: Promise<T>) => (await Promise.all([work, pass(1000)]))[0];
   return {
     ...app,
     ...lookup,
-    settled,
     myUnit: jest.requireActual<typeof import('./my-unit')>('./my-unit').myUnit,
     name: async () => (await settled(lookup.findUnit(UNIT)))?.name,
     parties: async () => (await settled(lookup.findElection('lagos')))?.ballot.map(({ party }) => party),
@@ -103,10 +101,10 @@ describe('a build that ships its packs', () => {
     serve(null);
     const app = await start();
     expect(await app.name()).toBe('OLD HALL');
-    expect((await app.settled(app.electionsAt('24-02-01-001'))).map(({ id }) => id)).toEqual(['president']);
-    expect(await app.settled(app.findUnit('01-01-01-001'))).toBeNull();
+    expect((await settled(app.electionsAt('24-02-01-001'))).map(({ id }) => id)).toEqual(['president']);
+    expect(await settled(app.findUnit('01-01-01-001'))).toBeNull();
     expect(mockShipped!.packs['27.units']).not.toHaveBeenCalled();
-    expect(await app.settled(app.findElection('ogun'))).toMatchObject({ areas: ['27'] });
+    expect(await settled(app.findElection('ogun'))).toMatchObject({ areas: ['27'] });
   });
 
   test('downloads only what has changed, shows the old meanwhile, and keeps the new', async () => {
@@ -128,7 +126,7 @@ describe('a build that ships its packs', () => {
     serve(null);
     const app = await start();
     expect(await app.name()).toBe('UPGRADED');
-    await app.settled(app.cache.clear());
+    await settled(app.cache.clear());
     expect(await (await start()).name()).toBe('UPGRADED');
   });
 });
@@ -137,15 +135,15 @@ describe('a build with no packs', () => {
   test("keeps an opened state and its ballots, and updates the user's own on reconnecting", async () => {
     serve(dataset());
     let app = await start();
-    expect(await app.settled(app.hasBallots(UNIT))).toBe(false);
+    expect(await settled(app.hasBallots(UNIT))).toBe(false);
     await app.name();
-    await app.settled(app.myUnit.set(UNIT));
+    await settled(app.myUnit.set(UNIT));
 
     serve(null);
     app = await start();
     setConnected(false);
     expect([await app.name(), await app.parties()]).toEqual(['OLD HALL', ['AA']]);
-    await expect(app.settled(app.findUnit('27-01-01-001'))).rejects.toMatchObject({
+    await expect(settled(app.findUnit('27-01-01-001'))).rejects.toMatchObject({
       name: 'GeographyUnavailable',
     });
 
@@ -179,11 +177,11 @@ describe('a build with no packs', () => {
     let app = await start();
     expect([await app.name(), await app.name()]).toEqual(['OLD HALL', 'OLD HALL']);
 
-    await app.settled(app.cache.clear());
+    await settled(app.cache.clear());
     app = await start();
-    expect((await app.settled(app.loadState('24')))?.areasIn('24')).toHaveLength(2);
+    expect((await settled(app.loadState('24')))?.areasIn('24')).toHaveLength(2);
     expect(app.peekState('24')).toBeUndefined();
-    expect(await app.settled(app.cache.getBytes('pack:24.units'))).toBeNull();
+    expect(await settled(app.cache.getBytes('pack:24.units'))).toBeNull();
   });
 
   test('opens the states that were last used ahead of time, with no download', async () => {
@@ -192,7 +190,7 @@ describe('a build with no packs', () => {
     serve(dataset());
     const app = await start();
     expect(app.peekState('24')).toBeUndefined();
-    await app.settled(app.prepareRecentStates());
+    await settled(app.prepareRecentStates());
     expect([app.peekState('24')?.unit(UNIT)?.name, app.peekState('27')]).toEqual(['OLD HALL', undefined]);
     expect(downloads()).toEqual([]);
   });
@@ -208,7 +206,7 @@ describe('a build with no packs', () => {
     const data = dataset();
     serve(data);
     const app = await start();
-    await app.settled(app.myUnit.set(UNIT));
+    await settled(app.myUnit.set(UNIT));
     const free = phone().link;
     phone().link = (request) => (request.path.includes('?v=') ? refusal(503, 'busy', 30) : free(request));
     for (let tries = 0; tries < 3; tries++) {
@@ -224,7 +222,7 @@ describe('a build with no packs', () => {
     await pass(29_000);
     expect(phone().requests).toEqual([]);
     await pass(32_000);
-    expect(await app.settled(app.hasState(UNIT))).toBe(true);
+    expect(await settled(app.hasState(UNIT))).toBe(true);
     // Screens that went without it load again.
     expect(jest.requireActual<typeof import('./pack-shelf')>('./pack-shelf').useRevision.getState()).toBe(1);
   });
@@ -233,15 +231,13 @@ describe('a build with no packs', () => {
     serve(dataset());
     const app = await start();
     await app.parties();
-    expect(await app.settled(Promise.all([app.hasBallots(UNIT), app.hasState(UNIT)]))).toEqual([true, false]);
+    expect(await settled(Promise.all([app.hasBallots(UNIT), app.hasState(UNIT)]))).toEqual([true, false]);
   });
 
   test('Near me offers wards from 8 km away, where no state has a unit in the same cell', async () => {
     serve(dataset());
     const app = await start();
-    const { units, wards } = await app.settled(
-      app.unitsNear({ lat: BORDER.lat - 0.07, lng: BORDER.lng - 0.03 }),
-    );
+    const { units, wards } = await settled(app.unitsNear({ lat: BORDER.lat - 0.07, lng: BORDER.lng - 0.03 }));
     expect([units, wards.map(({ ward }) => ward.code)]).toEqual([[], ['24-01-01', '27-01-01']]);
   });
 
@@ -250,12 +246,12 @@ describe('a build with no packs', () => {
     await (await start()).name();
     serve(null);
     const app = await start();
-    expect(await app.settled(app.unitsNear(BORDER))).toMatchObject({
+    expect(await settled(app.unitsNear(BORDER))).toMatchObject({
       units: { length: 1 },
       missingStates: ['State 27'],
     });
     serve(dataset());
-    expect(await app.settled(app.unitsNear(BORDER))).toMatchObject({
+    expect(await settled(app.unitsNear(BORDER))).toMatchObject({
       units: { length: 2 },
       missingStates: [],
     });

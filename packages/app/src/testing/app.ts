@@ -44,6 +44,12 @@ export const newShot = (): Shot => ({
 /** Lets time pass, and all that is due happen. */
 export const pass = (ms: number = 0): Promise<void> => jest.advanceTimersByTimeAsync(ms);
 
+/** `work`'s outcome, once `ms` have passed. A rejection waits too, or the clock would run on into the next step. */
+export async function settled<T>(work: Promise<T>, ms: number = 1000): Promise<T> {
+  await Promise.allSettled([work, pass(ms)]);
+  return work;
+}
+
 export type App = typeof import('../outbox/drafts') &
   typeof import('../outbox/confirm') &
   typeof import('../outbox/reports') &
@@ -86,6 +92,9 @@ export function withTestPhone(): () => FakeServer {
   let server = new FakeServer();
   beforeEach(() => {
     jest.useFakeTimers({ now: ELECTION_NIGHT });
+    // Retries are jittered the same way in every run: 0, then evenly over the range.
+    let draws = 0;
+    jest.spyOn(Math, 'random').mockImplementation(() => (draws++ * Math.SQRT2) % 1);
     server = new FakeServer();
     newPhone().link = server.link;
   });

@@ -1,5 +1,5 @@
 import { FOLLOW_LIMIT } from '@pollwitness/core/api/follows';
-import { ADA, BOLA, calls, launch, pass, signIn, withTestPhone } from '../../testing/app';
+import { ADA, BOLA, calls, launch, settled, signIn, withTestPhone } from '../../testing/app';
 import { json, refusal } from '../../testing/fake-server';
 import { phone } from '../../testing/phone';
 
@@ -29,8 +29,8 @@ async function start() {
     ...app,
     followed: follows.followedIds,
     onServer: () => heldBy(app.useSession.getState().userId),
-    star: async (id: string, on = true) => (await Promise.all([follows.setFollowing(id, on), pass()]))[0],
-    sync: () => Promise.all([follows.syncFollows(), pass()]),
+    star: (id: string, on = true) => settled(follows.setFollowing(id, on), 0),
+    sync: () => settled(follows.syncFollows(), 0),
   };
 }
 
@@ -63,11 +63,11 @@ test("on a shared phone, nobody sees or inherits another's stars", async () => {
   const app = await start();
   await signIn(app, ADA);
   await app.star('senate');
-  await Promise.all([app.signOut(), pass()]);
+  await settled(app.signOut(), 0);
   expect(app.followed()).toEqual([]);
   await signIn(app, BOLA);
   expect([app.followed(), app.onServer().size]).toEqual([[], 0]);
-  await Promise.all([app.signOut(), pass()]);
+  await settled(app.signOut(), 0);
   await signIn(app, ADA);
   expect(app.followed()).toEqual(['senate']);
 });
