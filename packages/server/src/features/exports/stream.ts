@@ -1,7 +1,7 @@
 import { Readable } from 'node:stream';
 import type { FastifyReply } from 'fastify';
 import pLimit from 'p-limit';
-import { csvLine, type CsvRow } from './csv';
+import { csvText, type CsvRow } from './csv';
 import { readerBudget } from './readers';
 
 /** One piece is made at a time, so any number of downloads slow each other and not the reports. */
@@ -41,8 +41,8 @@ export function sendCsv(
 ): FastifyReply {
   async function* pieces(): AsyncGenerator<string> {
     // Without the byte order mark, Excel garbles tone marks.
-    yield `\uFEFF${csvLine(header)}`;
-    for await (const rows of batches) yield rows.map(csvLine).join('');
+    yield `\uFEFF${csvText([header])}`;
+    for await (const rows of batches) yield csvText(rows);
   }
   reply.header('content-disposition', `attachment; filename="unofficial-${name}.csv"`);
   return sendPieces(reply, 'text/csv', pieces());

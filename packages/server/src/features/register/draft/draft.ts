@@ -1,6 +1,6 @@
 import { ELECTION_TYPES, type ElectionType } from '@pollwitness/core/election/election';
 import { areaAt, FCT, levelOf } from '@pollwitness/core/geography/codes';
-import { stringify } from 'csv-stringify/sync';
+import Papa from 'papaparse';
 import { UNCONFIRMED, type Race } from '../import/election-rows';
 import { Findings } from '../import/findings';
 import { MAX_NAME_LENGTH, MergedRegister, unitCodeIn } from '../import/merged-register';
@@ -102,7 +102,8 @@ export async function draftElections(source: string): Promise<Draft> {
       (party) => type !== 'presidential' || !facts.WITHOUT_PRESIDENTIAL_CANDIDATE.includes(party),
     ).map((party) => [type, party, '', UNCONFIRMED]),
   );
-  const csv = (columns: string[], rows: string[][]): string => stringify([columns, ...rows], { bom: true });
+  const csv = (columns: string[], rows: string[][]): string =>
+    `\uFEFF${Papa.unparse([columns, ...rows], { newline: '\n' })}\n`;
   return {
     electionsCsv: csv(
       ['id', 'type', 'date', 'title', 'areas', 'status'],
