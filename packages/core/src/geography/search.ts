@@ -1,4 +1,5 @@
 import { fromText } from '../crypto/bytes';
+import { oncePer } from '../once-per';
 import { isWithin, parseCode } from './codes';
 import { canMatchLoosely, MATCH, NameIndex } from './name-index';
 import type { RegisterArea, StateRegister } from './state-register';
@@ -62,14 +63,8 @@ export function listSearch<T>(items: readonly T[], nameOf: (item: T) => string):
   };
 }
 
-const indexes = new WeakMap<StateRegister, NameIndex>();
-
 /** Folds a state's names. The first search does it, unless this was called in a quiet moment before. */
-export function prepareSearch(register: StateRegister): NameIndex {
-  const index = indexes.get(register) ?? new NameIndex(register.names);
-  indexes.set(register, index);
-  return index;
-}
+export const prepareSearch = oncePer((register: StateRegister): NameIndex => new NameIndex(register.names));
 
 /** Adds to a term's scores what units and areas get from their number and from the areas above them. */
 function spreadScores(register: StateRegister, term: Term, scores: Uint8Array): Uint8Array {

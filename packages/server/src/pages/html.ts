@@ -1,3 +1,5 @@
+import { oncePer } from '@pollwitness/core/once-per';
+
 /** Markup that is safe to send. Only `html` makes it, so no name or typed text can become a tag. */
 class Markup {
   readonly #text: string;
@@ -25,14 +27,12 @@ function markupOf(content: Content): string {
   return String(content).replace(SPECIAL, escaped);
 }
 
-const withoutIndents = new WeakMap<TemplateStringsArray, string[]>();
+const withoutIndents = oncePer((template: TemplateStringsArray): string[] =>
+  template.map((part) => part.replace(/\s*\n\s*/g, ' ')),
+);
 
 /** Escapes every value, for text and for quoted attributes. Line breaks in the template become spaces. */
 export function html(template: TemplateStringsArray, ...values: Content[]): Html {
-  let parts = withoutIndents.get(template);
-  if (!parts) {
-    parts = template.map((part) => part.replace(/\s*\n\s*/g, ' '));
-    withoutIndents.set(template, parts);
-  }
+  const parts = withoutIndents(template);
   return new Markup(parts.reduce((text, part, at) => text + markupOf(values[at - 1]) + part));
 }

@@ -1,6 +1,6 @@
 import type { Election } from '@pollwitness/core/election/election';
 import { ancestorsOf, NATION, parentOf } from '@pollwitness/core/geography/codes';
-import { oncePer } from '../packs/once-per';
+import { oncePer } from '@pollwitness/core/once-per';
 import { nameOf } from '../races/extent';
 import type { Register } from '../register/catalogue';
 import type { CsvRow } from './csv';

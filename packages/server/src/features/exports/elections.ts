@@ -1,8 +1,8 @@
 import { ElectionsExport } from '@pollwitness/core/api/exports';
+import { oncePer } from '@pollwitness/core/once-per';
 import type { Context } from '../../context';
 import { cachePublicly } from '../../http/cache';
 import type { App } from '../../http/schemas';
-import { oncePer } from '../packs/once-per';
 import { SHARED_CACHE_SECONDS } from '../races/short-cache';
 import type { CatalogueView } from '../register/catalogue';
 import { holdForReader } from './readers';

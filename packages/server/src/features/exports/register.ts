@@ -3,6 +3,7 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { RegisterLine, registerLineOf } from '@pollwitness/core/api/exports';
 import { NATION } from '@pollwitness/core/geography/codes';
 import type { Area } from '@pollwitness/core/geography/places';
+import { oncePer } from '@pollwitness/core/once-per';
 import type { Context } from '../../context';
 import { cachePublicly } from '../../http/cache';
 import type { App } from '../../http/schemas';
@@ -25,13 +26,7 @@ async function hashOf(register: Register): Promise<string> {
   return hash.digest('hex');
 }
 
-const hashes = new WeakMap<Register, Promise<string>>();
-
-export function registerHashOf(register: Register): Promise<string> {
-  const hash = hashes.get(register) ?? hashOf(register);
-  hashes.set(register, hash);
-  return hash;
-}
+export const registerHashOf = oncePer(hashOf);
 
 const schema = {
   summary: 'Every state, LGA, ward and unit, one to a line, in code order',

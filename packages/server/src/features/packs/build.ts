@@ -14,8 +14,8 @@ import { overlaps } from '@pollwitness/core/geography/overlaps';
 import { versionOfPack, wrapPack } from '@pollwitness/core/geography/pack/container';
 import { encodeElections, encodeRaces } from '@pollwitness/core/geography/pack/elections';
 import { encodeUnits } from '@pollwitness/core/geography/pack/units';
+import { oncePer } from '@pollwitness/core/once-per';
 import type { CatalogueView, Register } from '../register/catalogue';
-import { oncePer } from './once-per';
 import { calendarOf, childrenOf, isUnit } from './outline';
 
 export interface PackSet {

@@ -1,12 +1,12 @@
 import { ElectionsReply } from '@pollwitness/core/api/packs';
 import { NATION, parseCode } from '@pollwitness/core/geography/codes';
+import { oncePer } from '@pollwitness/core/once-per';
 import * as v from 'valibot';
 import type { Context } from '../../context';
 import { notFound } from '../../http/refusal';
 import type { App } from '../../http/schemas';
 import { touches } from '../races/extent';
 import type { CatalogueView } from '../register/catalogue';
-import { oncePer } from './once-per';
 import { calendarOf, sendCatalogued } from './outline';
 
 const schema = {

@@ -1,10 +1,10 @@
 import type { Calendar } from '@pollwitness/core/api/packs';
 import type { ElectionType } from '@pollwitness/core/election/election';
 import type { Area, Unit } from '@pollwitness/core/geography/places';
+import { oncePer } from '@pollwitness/core/once-per';
 import type { FastifyReply } from 'fastify';
 import { cachePublicly, sendTagged } from '../../http/cache';
 import type { CatalogueView, Register } from '../register/catalogue';
-import { oncePer } from './once-per';
 
 /** How long a CDN may go on serving what an import has changed. */
 export const CATALOGUE_CACHE_SECONDS = 30;

@@ -3,20 +3,21 @@ import { isHeldAt, type Election } from '@pollwitness/core/election/election';
 import { areaAt, isWithin, levelOf, NATION, parentOf, parseCode } from '@pollwitness/core/geography/codes';
 import { overlaps } from '@pollwitness/core/geography/overlaps';
 import type { Area } from '@pollwitness/core/geography/places';
+import { oncePer } from '@pollwitness/core/once-per';
 import { notFound } from '../../http/refusal';
 import type { CatalogueView, Register } from '../register/catalogue';
 
-const unitCounts = new WeakMap<Register, Map<string, number>>();
+const unitCounts = oncePer<Register, Map<string, number>>(() => new Map());
 
 /** The number of units in the nation, an area or a unit itself. */
 export function unitsUnder(register: Register, code: string): number {
   const children = register.children.get(code);
   if (!children) return Number(register.units.has(code));
   if (levelOf(code) === 'ward') return children.length;
-  const counts = unitCounts.get(register) ?? new Map<string, number>();
+  const counts = unitCounts(register);
   const count =
     counts.get(code) ?? children.reduce((sum, child) => sum + unitsUnder(register, child.code), 0);
-  unitCounts.set(register, counts.set(code, count));
+  counts.set(code, count);
   return count;
 }
 

@@ -2,6 +2,7 @@ import type { Election } from '@pollwitness/core/election/election';
 import { ancestorsOf, levelOf, NATION } from '@pollwitness/core/geography/codes';
 import type { Area } from '@pollwitness/core/geography/places';
 import { codeInQuery, listSearch } from '@pollwitness/core/geography/search';
+import { oncePer } from '@pollwitness/core/once-per';
 import * as v from 'valibot';
 import type { Context } from '../../context';
 import { nameOf, unitsUnder } from '../../features/races/extent';
@@ -21,20 +22,14 @@ interface Searches {
   readonly areas: (query: string) => Area[];
 }
 
-const searches = new WeakMap<CatalogueView, Searches>();
-
 /** Units are found by code or through their ward: searching all their names would hold up the process. */
-function searchesOf(view: CatalogueView): Searches {
-  const made = searches.get(view) ?? {
-    races: listSearch([...view.elections.values()], ({ title }) => title),
-    areas: listSearch(
-      [...view.register.areas.values()].sort((a, b) => a.code.length - b.code.length),
-      ({ name }) => name,
-    ),
-  };
-  searches.set(view, made);
-  return made;
-}
+const searchesOf = oncePer((view: CatalogueView): Searches => ({
+  races: listSearch([...view.elections.values()], ({ title }) => title),
+  areas: listSearch(
+    [...view.register.areas.values()].sort((a, b) => a.code.length - b.code.length),
+    ({ name }) => name,
+  ),
+}));
 
 function found<T>(title: string, items: readonly T[], rowOf: (item: T) => Row): Content {
   const more =

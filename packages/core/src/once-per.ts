@@ -1,4 +1,4 @@
-/** Works something out once for each catalogue view or register, and lets it go with that. */
+/** Works something out once for each key, and lets it go with the key. */
 export function oncePer<Key extends object, Value>(make: (key: Key) => Value): (key: Key) => Value {
   const made = new WeakMap<Key, Value>();
   return (key) => {
