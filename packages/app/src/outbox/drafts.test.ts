@@ -1,6 +1,7 @@
 import { fromHex } from '@pollwitness/core/crypto/bytes';
 import { isSignedBy } from '@pollwitness/core/crypto/ed25519';
 import { payloadHashOf } from '@pollwitness/core/record/chain';
+import { MINUTE_MS } from '@pollwitness/core/time/lagos';
 import {
   calls,
   draft,
@@ -190,6 +191,22 @@ describe('corrections', () => {
 
     server().reachable = true;
     await app.sendNow();
+    expect(server().records.map(({ payload }) => payload.id)).toEqual([wrong.id, moved.id, right]);
+  });
+
+  test('the right sheet is not refused when its retry comes before that of the correction that makes way', async () => {
+    const app = await signIn(await launch());
+    const wrong = real(app, await file(app, 'president'));
+    const right = await draft(app, { election: electionNamed('president') });
+    const moved = await app.startCorrection(wrong.signed!.payload, { election: electionNamed('senate') });
+    server().next(POST, () => refusal(503, 'busy', 60));
+    await app.confirm(moved.id);
+    await pass();
+    await app.confirm(right);
+    await pass();
+    expect(real(app, right)).toMatchObject({ state: 'queued', failure: null });
+
+    await pass(5 * MINUTE_MS);
     expect(server().records.map(({ payload }) => payload.id)).toEqual([wrong.id, moved.id, right]);
   });
 

@@ -46,6 +46,14 @@ function changesFor(outcome: Outcome, report: RealReport): Partial<RealReport> {
   }
 }
 
+/** Each report has its own timer, so one can overtake the correction that frees its unit and election. */
+async function cameTooSoon(report: RealReport, outcome: Outcome): Promise<boolean> {
+  if (outcome.type !== 'failed' || outcome.mustCorrect === null) return false;
+  return (await readRealReports()).some(
+    (other) => isWaiting(other) && other.corrects === outcome.mustCorrect && sendingOrder(other, report) < 0,
+  );
+}
+
 /** `null` if the report was not tried. */
 async function send(id: string, userId: string, choose: Choose): Promise<Outcome | null> {
   // Checked again under the lock, since the user may have deleted or reopened it meanwhile.
@@ -53,7 +61,8 @@ async function send(id: string, userId: string, choose: Choose): Promise<Outcome
     isWaiting(stored) && choose(stored) ? { state: 'sending' } : null,
   );
   if (report === null) return null;
-  const outcome = await deliver(report, userId).catch(() => waitFor('server'));
+  const answer = await deliver(report, userId).catch(() => waitFor('server'));
+  const outcome = (await cameTooSoon(report, answer)) ? waitFor('server') : answer;
   const after = await changeReal(id, (stored) => changesFor(outcome, stored));
   if (after === null) return outcome;
   if (outcome.type === 'published' || outcome.type === 'failed')
