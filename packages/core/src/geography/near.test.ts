@@ -58,7 +58,7 @@ test('a footprint reaches every place that has a unit near, and none that is far
         if (nearest > 19_000) expect(reached).toBe(false);
       }
     }),
-    { numRuns: 2000 },
+    { seed: 1, numRuns: 2000 },
   );
   expect(reaches(footprintOf([]), HERE, NEAR_ME_M)).toBe(false);
 });

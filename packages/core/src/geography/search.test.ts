@@ -25,7 +25,7 @@ test('many names fold as each one does', () => {
       const lines = foldLines(fromText(names.join('\n'))).split('\n');
       expect(lines.map((line) => line.trim())).toEqual(names.map(fold));
     }),
-    { numRuns: 500 },
+    { seed: 1, numRuns: 500 },
   );
 });
 
@@ -115,7 +115,7 @@ describe('a state', () => {
           expect(new Set(units(query)).size).toBe(units(query).length);
         },
       ),
-      { numRuns: 1000 },
+      { seed: 1, numRuns: 1000 },
     );
   });
 });

@@ -60,6 +60,7 @@ describe('round trips', () => {
         expect(register.unitsIn('24').map((unit) => [unit.code, unit.name, unit.position])).toEqual(expected);
         for (const [c, n] of given) expect(register.unit(c)?.name).toBe(n);
       }),
+      { seed: 1 },
     );
   });
 
@@ -115,7 +116,7 @@ describe('round trips', () => {
         expect(text.length).toBe(1 + Math.ceil((bytes.length * 8) / 15));
         expect(fromDenseText(text)).toEqual(bytes);
       }),
-      { numRuns: 500 },
+      { seed: 1, numRuns: 500 },
     );
   });
 });
