@@ -66,24 +66,30 @@ export function tallyUnit(groups: Groups, ceiling: number): UnitTally {
     return { status: first.size > 1 ? 'corroborated' : 'single', counted: first.reading, stake: 0, setAside };
   }
 
-  const rivals = believable.map(({ reading, size }) => ({ votes: votesOf(reading), size }));
-  const largest = rivals.reduce((most, { size }) => Math.max(most, size), 0);
-  const lowest = lowestIfClose(rivals.filter(({ size }) => size === largest).map(({ votes }) => votes));
-  const stake = rivals.reduce((most, { votes }) => Math.max(most, distance(votes, lowest ?? {})), 0);
+  const largest = believable.reduce((most, { size }) => Math.max(most, size), 0);
+  const lowest = lowestIfClose(
+    believable.filter(({ size }) => size === largest).map(({ reading }) => reading),
+  );
+  const stake = believable.reduce(
+    (most, { reading }) => Math.max(most, distance(votesOf(reading), lowest ?? {})),
+    0,
+  );
   return { status: lowest ? 'contested' : 'tied', counted: lowest ? readingOf(lowest) : '', stake, setAside };
 }
 
-/** Each party's lowest figure, unless the readings are too far apart. One reading is its own lowest. */
-function lowestIfClose(readings: readonly Votes[]): Votes | null {
-  const lowest: Votes = {};
-  let gaps = 0;
-  for (const party of partiesIn(readings)) {
-    const figures = readings.map((votes) => votesFor(votes, party));
-    const low = figures.reduce((a, b) => Math.min(a, b));
-    gaps += figures.reduce((a, b) => Math.max(a, b)) - low;
-    // At once, or readings that each name other parties would take quadratic time.
-    if (gaps > NEAR_TIE_VOTES) return null;
-    lowest[party] = low;
+/**
+ * Each party's lowest figure, unless the readings are too far apart. One reading is its own lowest.
+ * They are read one at a time, since a flooded unit can have any number.
+ */
+function lowestIfClose([first = '', ...others]: readonly Reading[]): Votes | null {
+  const [lowest, highest] = [votesOf(first), votesOf(first)];
+  for (const reading of others) {
+    const votes = votesOf(reading);
+    for (const party of partiesIn([highest, votes])) {
+      lowest[party] = Math.min(votesFor(lowest, party), votesFor(votes, party));
+      highest[party] = Math.max(votesFor(highest, party), votesFor(votes, party));
+    }
+    if (distance(lowest, highest) > NEAR_TIE_VOTES) return null;
   }
   return lowest;
 }
