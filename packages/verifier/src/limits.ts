@@ -1,4 +1,5 @@
 /** How much a source may send. One that sends more gets "Could not check", and fills no memory or disk. */
+import os from 'node:os';
 import v8 from 'node:v8';
 import { MIB } from './archive/lines';
 import { Unavailable } from './unavailable';
@@ -17,16 +18,35 @@ export const MAX_MEAN_RECORD_BYTES = 2048;
 /** Twenty national elections. Anyone can sign records, so only a count ends a source that makes them up. */
 export const DEFAULT_MAX_RECORDS = 10_000_000;
 
-const MOST_OF_HEAP = 0.75;
+/** Nigeria has about twenty parties. */
+export const MAX_PARTY_NAMES = 10_000;
+
+const MOST_OF_MEMORY = 0.75;
+const STEPS_BETWEEN_LOOKS = 1000;
 
 export const tooManyRecords = (maxRecords: number): Unavailable =>
   new Unavailable(
     `there is more than ${maxRecords} records' worth. If that is to be expected, raise --max-records`,
   );
 
-/** Node ends a process that fills its heap, with no report of what it had found. */
-export function needRoomInHeap(): void {
+/** A process that fills its heap or its machine is ended, with no report of what it had found. */
+function needRoom(): void {
   const { used_heap_size: used, heap_size_limit: limit } = v8.getHeapStatistics();
-  if (used < limit * MOST_OF_HEAP) return;
-  throw new Unavailable('they do not fit in memory. NODE_OPTIONS=--max-old-space-size=8000 allows 8 GB');
+  if (used > limit * MOST_OF_MEMORY) {
+    throw new Unavailable('they do not fit in memory. NODE_OPTIONS=--max-old-space-size=8000 allows 8 GB');
+  }
+  const machine = Math.min(os.totalmem(), process.constrainedMemory() || Infinity);
+  if (process.memoryUsage.rss() > machine * MOST_OF_MEMORY) {
+    throw new Unavailable(
+      `they do not fit in the ${Math.round(machine / MIB)} MiB of memory that there is here`,
+    );
+  }
+}
+
+/** Gives a function to call at each step of work that keeps something. It throws when memory runs short. */
+export function memoryWatch(): () => void {
+  let steps = 0;
+  return () => {
+    if (steps++ % STEPS_BETWEEN_LOOKS === 0) needRoom();
+  };
 }

@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import { fromHex, toBase64 } from '@pollwitness/core/crypto/bytes';
 import { signerFromSeed } from '@pollwitness/core/crypto/ed25519';
 import type { LogAnswer } from '@pollwitness/core/log/entry';
-import { signPayload } from '@pollwitness/core/record/chain';
+import { payloadHashOf, signPayload } from '@pollwitness/core/record/chain';
 import { receiptFileText } from '@pollwitness/core/verify/receipt-file';
 import { serverEvidence } from '@pollwitness/core/verify/source';
 import { verifyRecord, type VerifyRequest } from '@pollwitness/core/verify/verify-record';
@@ -230,6 +230,19 @@ describe('an operator who appends what the server would refuse', () => {
       fault: 'bad_signature',
       detail: 'its key is not of prime order',
     });
+  });
+
+  test('cannot correct a report before it is made, and a line that is no record moves no place', async () => {
+    const [signer, other] = [newSigner(), newSigner()];
+    const later = sampleReport(signer);
+    const correction = () => signPayload(sampleReport(other, { corrects: payloadHashOf(later) }), other);
+    await f.append(correction(), signPayload(later, signer), correction());
+    f.liar.lie = { records: (records) => void Object.assign(records[1]!, { signature: '' }) };
+    const { problems, operatorsWord } = (await f.audit()).report;
+    expect(problems.filter(({ fault }) => fault === 'unknown_target').map(({ seq }) => seq)).toEqual([3, 6]);
+    expect(operatorsWord.correctedByAnotherKey).toMatchObject([
+      { seq: 8, corrects: { seq: 7, id: later.id } },
+    ]);
   });
 });
 

@@ -1,60 +1,15 @@
 /** The whole tally rule over a stream of records, for anyone who checks the server's totals. */
 import type { Totals } from '../api/races';
-import { fromHex } from '../crypto/bytes';
 import type { Election } from '../election/election';
 import { ancestorsOf, parentOf } from '../geography/codes';
-import type { Payload } from '../record/chain';
+import type { ModerationType } from '../record/moderation';
 import type { ReportPayload } from '../report/payload';
 import { addTotals, addUnit, emptyTotals } from './totals';
 import { addToGroups, ceilingOf, tallyUnit, type Groups, type UnitTally } from './unit';
-import { readingOf, type Reading } from './votes';
+import type { Reading } from './votes';
 
-/** All that a recount needs of a record. It is small and plain, so a worker can make and send it. */
-export type TallyEntry =
-  | { kind: 'report'; seq: number; electionId: string; ward: string; line: string; corrects: string | null }
-  | { kind: 'dispute' | 'clear'; seq: number; target: string };
-
-/** A character for each byte. */
-const shortened = (hash: string): string => Reflect.apply(String.fromCharCode, null, fromHex(hash)) as string;
-
-/** One flat string takes a fifth of the memory of an object. Its first three parts have fixed widths. */
-const lineOf = (report: ReportPayload, payloadHash: string, seq: number): string =>
-  [
-    report.unitCode,
-    shortened(payloadHash),
-    shortened(report.photoSha256),
-    seq,
-    '|',
-    readingOf(report.figures),
-  ].join('');
-
-function partsOf(line: string): {
-  unitCode: string;
-  hash: string;
-  photo: string;
-  seq: number;
-  reading: Reading;
-} {
-  const bar = line.indexOf('|', 76);
-  return {
-    unitCode: line.slice(0, 12),
-    hash: line.slice(12, 44),
-    photo: line.slice(44, 76),
-    seq: Number(line.slice(76, bar)),
-    reading: line.slice(bar + 1),
-  };
-}
-
-/** `null` for a record that cannot move a total. */
-export function tallyEntryOf(payload: Payload, payloadHash: string, seq: number): TallyEntry | null {
-  if (payload.type === 'report') {
-    const { electionId, unitCode } = payload;
-    const corrects = payload.corrects === null ? null : shortened(payload.corrects);
-    const line = lineOf(payload, payloadHash, seq);
-    return { kind: 'report', seq, electionId, ward: parentOf(unitCode), line, corrects };
-  }
-  const { type, target } = payload;
-  return type === 'dispute' || type === 'clear' ? { kind: type, seq, target: shortened(target) } : null;
+export interface CountedReport extends Pick<ReportPayload, 'unitCode' | 'photoSha256'> {
+  readonly reading: Reading;
 }
 
 /** A unit's registered voters: `null` if the register gives none, `undefined` if it lacks the unit. */
@@ -83,55 +38,61 @@ export function addWard(areas: Map<string, Totals>, ward: string, { totals, unit
     addTotals(entryIn(areas, area, emptyTotals), totals);
 }
 
-function entryIn<T>(map: Map<string, T>, key: string, fresh: () => T): T {
+function entryIn<K, T>(map: Map<K, T>, key: K, fresh: () => T): T {
   let value = map.get(key);
   if (value === undefined) map.set(key, (value = fresh()));
   return value;
 }
 
-/** Give it the records in order, then ask for any race as of any of them. It keeps about 200 bytes a report. */
+/**
+ * Give it the records in order, then ask for any race as of any of them. It knows a report only by its `seq`,
+ * and asks `reportAt` for the rest, so that whoever has millions can choose how to hold them.
+ */
 export class Recount {
   /** By election, then by ward. */
-  private readonly lines = new Map<string, Map<string, string[]>>();
-  /** The records that name each report, in order. */
-  private readonly corrections = new Map<string, number[]>();
-  private readonly rulings = new Map<string, TallyEntry[]>();
-  private added = 0;
+  private readonly reports = new Map<string, Map<string, number[]>>();
+  /** The first record that corrects each report. */
+  private readonly correctedAt = new Map<number, number>();
+  /** Of each report, in order. */
+  private readonly rulings = new Map<number, { seq: number; type: 'dispute' | 'clear' }[]>();
 
-  /** Takes it as the next record. */
-  add(payload: Payload, payloadHash: string): void {
-    const entry = tallyEntryOf(payload, payloadHash, ++this.added);
-    if (entry) this.addEntry(entry);
+  constructor(private readonly reportAt: (seq: number) => CountedReport) {}
+
+  addReport(
+    seq: number,
+    { electionId, unitCode }: Pick<ReportPayload, 'electionId' | 'unitCode'>,
+    corrects: number | null,
+  ): void {
+    const wards = entryIn(this.reports, electionId, () => new Map<string, number[]>());
+    entryIn(wards, parentOf(unitCode), () => []).push(seq);
+    if (corrects !== null) entryIn(this.correctedAt, corrects, () => seq);
   }
 
-  addEntry(entry: TallyEntry): void {
-    if (entry.kind !== 'report') return void entryIn(this.rulings, entry.target, () => []).push(entry);
-    const wards = entryIn(this.lines, entry.electionId, () => new Map<string, string[]>());
-    entryIn(wards, entry.ward, () => []).push(entry.line);
-    if (entry.corrects !== null) entryIn(this.corrections, entry.corrects, () => []).push(entry.seq);
+  addAction(seq: number, type: ModerationType, target: number): void {
+    if (type === 'dispute' || type === 'clear') entryIn(this.rulings, target, () => []).push({ seq, type });
   }
 
   /** The elections that reports name. */
   electionIds(): string[] {
-    return [...this.lines.keys()];
+    return [...this.reports.keys()];
   }
 
   /** The wards that an election's reports name, in code order. */
   wardsOf(electionId: string): string[] {
-    return [...(this.lines.get(electionId)?.keys() ?? [])].sort();
+    return [...(this.reports.get(electionId)?.keys() ?? [])].sort();
   }
 
   hasWard(electionId: string, ward: string): boolean {
-    return this.lines.get(electionId)?.has(ward) ?? false;
+    return this.reports.get(electionId)?.has(ward) ?? false;
   }
 
   ward(electionId: string, ward: string, votersAt: VotersAt, asOf: number = Infinity): WardCount {
     const groupsByUnit = new Map<string, Groups>();
-    for (const line of this.lines.get(electionId)?.get(ward) ?? []) {
-      const { unitCode, hash, photo, seq, reading } = partsOf(line);
-      if (seq > asOf) continue;
+    for (const seq of this.reports.get(electionId)?.get(ward) ?? []) {
+      if (seq > asOf) break;
+      const { unitCode, photoSha256, reading } = this.reportAt(seq);
       const groups = entryIn(groupsByUnit, unitCode, (): Groups => new Map());
-      if (this.stands(hash, seq, asOf)) addToGroups(groups, reading, photo);
+      if (this.stands(seq, asOf)) addToGroups(groups, reading, photoSha256);
     }
     const [totals, units, outside] = [emptyTotals(), new Map<string, UnitTally>(), [] as string[]];
     for (const [unitCode, groups] of groupsByUnit) {
@@ -154,10 +115,11 @@ export class Recount {
     return areas;
   }
 
-  /** Step 1 of the rule. Only a later report corrects, so a claim made before its target has no effect. */
-  private stands(hash: string, seq: number, asOf: number): boolean {
-    if (this.corrections.get(hash)?.some((at) => at > seq && at <= asOf)) return false;
-    const rulings = this.rulings.get(hash)?.filter((ruling) => ruling.seq <= asOf);
-    return rulings?.[rulings.length - 1]?.kind !== 'dispute';
+  /** Step 1 of the rule. */
+  private stands(seq: number, asOf: number): boolean {
+    const correctedAt = this.correctedAt.get(seq);
+    if (correctedAt !== undefined && correctedAt <= asOf) return false;
+    const rulings = this.rulings.get(seq)?.filter((ruling) => ruling.seq <= asOf);
+    return rulings?.[rulings.length - 1]?.type !== 'dispute';
   }
 }

@@ -12,6 +12,7 @@ import {
 import { isConsistent, type TreeHead } from '@pollwitness/core/record/merkle';
 import { readAnchor } from '@pollwitness/core/verify/checks';
 import * as v from 'valibot';
+import { memoryWatch } from '../limits';
 import { Unavailable } from '../unavailable';
 import type { AuditFault } from './report';
 import type { Run } from './run';
@@ -41,7 +42,9 @@ export class AnchorAudit {
   ) {}
 
   async readAll(): Promise<true> {
+    const watchMemory = memoryWatch();
     for await (const listed of this.run.archive.anchors()) {
+      watchMemory();
       const anchor = this.check(listed);
       this.run.onProgress({ stage: 'anchors', done: ++this.count, total: null });
       if (!anchor) continue;
@@ -55,9 +58,9 @@ export class AnchorAudit {
     return true;
   }
 
-  /** The log's time for the first anchor that covers a record. */
-  loggedAtMs(seq: number): number | undefined {
-    return this.logged.find(({ size }) => size >= seq)?.atMs;
+  /** How many records had been anchored before a moment, by the log's clock. */
+  sizeLoggedBefore(ms: number): number {
+    return this.logged.findLast(({ atMs }) => atMs < ms)?.size ?? 0;
   }
 
   private check(listed: unknown): SoundAnchor | null {

@@ -102,17 +102,13 @@ class Audit {
 
   private async checkTallies(): Promise<void> {
     const { anchors, run, records } = this;
-    this.tallied =
-      (await run.findings.attempt('The tallies', () => checkTallies(run, records))) ?? NOT_TALLIED;
-    if (!this.tallied.summary) return;
-    // Totals that were true long ago prove nothing about those that people see now.
-    const { seq } = this.tallied.summary;
     const nowMs = run.archive.live
       ? this.startedAtMs
-      : (this.options.takenAtMs ?? anchors.loggedAtMs(anchors.newest?.size ?? 0) ?? 0);
-    if (nowMs - (anchors.loggedAtMs(seq + 1) ?? nowMs) > OVERDUE_MS) {
-      run.findings.gaps.push(`The tallies: they stop at record ${seq}, over an hour behind the anchors`);
-    }
+      : (this.options.takenAtMs ?? (anchors.newest?.logEntry.integratedTime ?? 0) * 1000);
+    const overdueSeq = anchors.sizeLoggedBefore(nowMs - OVERDUE_MS);
+    this.tallied =
+      (await run.findings.attempt('The tallies', () => checkTallies(run, records, overdueSeq))) ??
+      NOT_TALLIED;
   }
 
   private expectRememberedAnchor(): void {

@@ -3,7 +3,9 @@ import { ExportedRecord } from '@pollwitness/core/api/records';
 import { isUsableKey } from '@pollwitness/core/crypto/ed25519';
 import { payloadHashOf } from '@pollwitness/core/record/chain';
 import type { ModerationPayload } from '@pollwitness/core/record/moderation';
-import { tallyEntryOf, type TallyEntry } from '@pollwitness/core/tally/recount';
+import type { ReportPayload } from '@pollwitness/core/report/payload';
+import type { CountedReport } from '@pollwitness/core/tally/recount';
+import { readingOf } from '@pollwitness/core/tally/votes';
 import { isLinked, signatureFault } from '@pollwitness/core/verify/checks';
 import type { SignatureFault } from '@pollwitness/core/verify/outcome';
 import * as v from 'valibot';
@@ -18,6 +20,8 @@ export interface Batch {
   readonly operatorKey: string;
 }
 
+export type CheckedReport = CountedReport & Pick<ReportPayload, 'electionId' | 'corrects'>;
+
 export interface CheckedRecord {
   readonly seq: number;
   readonly id: string;
@@ -28,10 +32,8 @@ export interface CheckedRecord {
   readonly receivedAt: string | null;
   readonly fault: SignatureFault | null;
   readonly linked: boolean;
-  readonly photoSha256: string | null;
-  readonly corrects: string | null;
+  readonly report: CheckedReport | null;
   readonly moderation: ModerationPayload | null;
-  readonly entry: TallyEntry | null;
 }
 
 export interface CheckedBatch {
@@ -41,6 +43,10 @@ export interface CheckedBatch {
 }
 
 const isRecord = quickCheck(v.partial(ExportedRecord, ['receivedAt']));
+
+function reportOf({ electionId, unitCode, photoSha256, figures, corrects }: ReportPayload): CheckedReport {
+  return { electionId, unitCode, photoSha256, reading: readingOf(figures), corrects };
+}
 
 function checkLine(line: string, operatorKey: string): CheckedRecord | null {
   // A long line could be JSON that takes more memory than a thread has.
@@ -59,10 +65,8 @@ function checkLine(line: string, operatorKey: string): CheckedRecord | null {
     receivedAt,
     fault: signatureFault(record, payloadHash, { operatorKey, isUsable: () => true }),
     linked: isLinked(record, payloadHash),
-    photoSha256: isReport ? payload.photoSha256 : null,
-    corrects: isReport ? payload.corrects : null,
+    report: isReport ? reportOf(payload) : null,
     moderation: isReport ? null : payload,
-    entry: tallyEntryOf(payload, payloadHash, seq),
   };
 }
 

@@ -2,7 +2,7 @@
 import type { TallySnapshot, WardTotals } from '@pollwitness/core/api/exports';
 import { RaceReply, type Totals } from '@pollwitness/core/api/races';
 import { NATION } from '@pollwitness/core/geography/codes';
-import type { Race, WardCount } from '@pollwitness/core/tally/recount';
+import type { Race, Recount, WardCount } from '@pollwitness/core/tally/recount';
 import {
   differencesBetween,
   emptyTotals,
@@ -27,6 +27,8 @@ const UNIT_CHARS_SHOWN = 200;
 const unitText = (unit: Pick<UnitTally, 'status' | 'counted'> | undefined): string =>
   unit ? `${unit.status} ${unit.counted}`.slice(0, UNIT_CHARS_SHOWN).trim() : 'no report';
 
+const behindText = (seq: number): string => `stop at record ${seq}, over an hour behind the anchors`;
+
 export class Comparison {
   readonly findings = new Findings();
   readonly uncounted: Uncounted = { setAside: [], outsideRace: [] };
@@ -34,13 +36,17 @@ export class Comparison {
   /** How many wards were compared, each with its units, if all were. */
   wards: number | null = null;
   private readonly counts = new Map<string, RaceCount>();
+  private readonly recount: Recount;
 
   constructor(
     private readonly run: Run,
     private readonly records: RecordAudit,
     private readonly snapshot: TallySnapshot,
     private readonly register: Register,
-  ) {}
+    private readonly overdueSeq: number,
+  ) {
+    this.recount = run.history.recount;
+  }
 
   /** Gives whether there was a recount to compare with. */
   async make(): Promise<boolean> {
@@ -51,6 +57,8 @@ export class Comparison {
       return false;
     }
     if (!(await this.reach(snapshot.seq))) return false;
+    // Totals that were true long ago prove nothing about those that people see now.
+    if (snapshot.seq < this.overdueSeq) findings.gaps.push(`The tallies: they ${behindText(snapshot.seq)}`);
     for (const race of snapshot.elections) this.countOf(race.id, race.areas);
     if (live) this.wards = await findings.attempt('The wards and units', () => this.compareWards(live));
     this.compareAreas();
@@ -67,17 +75,16 @@ export class Comparison {
 
   /** A race that the snapshot leaves out is held nowhere. */
   private countOf(id: string, areas: Race['areas'] = []): RaceCount {
-    const { records, register, snapshot, uncounted, counts } = this;
+    const { recount, register, snapshot, uncounted, counts } = this;
     const count =
-      counts.get(id) ??
-      new RaceCount(records.recount, { id, areas }, register.votersAt, snapshot.seq, uncounted);
+      counts.get(id) ?? new RaceCount(recount, { id, areas }, register.votersAt, snapshot.seq, uncounted);
     counts.set(id, count);
     return count;
   }
 
   /** They are read after the snapshot, so each must hold as of its `seq` or the snapshot's, whichever is later. */
   private async compareWards(live: Live): Promise<number | null> {
-    const { recount } = this.records;
+    const { recount } = this;
     let wards = 0;
     for await (const claimed of live.wards()) {
       const { electionId, area, seq } = claimed;
@@ -119,7 +126,7 @@ export class Comparison {
   }
 
   private compareAreas(): void {
-    for (const id of this.records.recount.electionIds()) {
+    for (const id of this.recount.electionIds()) {
       const count = this.countOf(id);
       for (const ward of count.wardsLeft()) count.count(ward);
     }
@@ -155,7 +162,7 @@ export class Comparison {
   }
 
   private compareRace(race: Race, reply: RaceReply): void {
-    const { records, register, snapshot } = this;
+    const { recount, register, snapshot, overdueSeq } = this;
     const { seq } = reply;
     const differencesFrom = (counted: Totals = emptyTotals()): TotalsDifference[] =>
       [
@@ -164,9 +171,16 @@ export class Comparison {
         { member: 'unitsTotal', a: reply.unitsTotal, b: register.unitsIn(race.areas) },
       ].filter(({ a, b }) => a !== b);
     if (seq <= snapshot.seq && differencesFrom(this.countOf(race.id).whole()).length === 0) return;
-    const differences = differencesFrom(records.recount.totals(race, register.votersAt, seq).get(NATION));
-    if (differences.length === 0 && seq < snapshot.seq) this.racesBehind.push({ electionId: race.id, seq });
+    const differencesAsOf = (asOf: number): TotalsDifference[] =>
+      differencesFrom(recount.totals(race, register.votersAt, asOf).get(NATION));
+    const differences = differencesAsOf(seq);
     this.list(`/races/${race.id}`, differences);
+    if (differences.length > 0 || seq >= snapshot.seq) return;
+    this.racesBehind.push({ electionId: race.id, seq });
+    // A quiet race has an old `seq` too. It is held back only if an old record has moved its totals since.
+    if (seq < overdueSeq && differencesAsOf(overdueSeq).length > 0) {
+      this.findings.gaps.push(`The followers' totals: those of ${race.id} ${behindText(seq)}`);
+    }
   }
 
   private compare(what: string, claimed: Totals = emptyTotals(), counted: Totals = emptyTotals()): void {

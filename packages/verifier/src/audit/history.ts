@@ -1,40 +1,33 @@
 /** The checks that need earlier records: order, links, repeats, and what each record refers to. */
-import { fromBase64, fromHex, toBase64 } from '@pollwitness/core/crypto/bytes';
 import { recordLeaf } from '@pollwitness/core/record/anchor';
 import { GENESIS_HASH } from '@pollwitness/core/record/chain';
 import { HASH_BYTES } from '@pollwitness/core/record/merkle';
 import { Frontier } from '@pollwitness/core/record/merkle-tree';
 import type { ModerationPayload } from '@pollwitness/core/record/moderation';
-import type { PhotoName } from '../archive/archive';
-import { ByteSet } from './byte-set';
-import type { CheckedRecord } from './check-batch';
+import { Recount } from '@pollwitness/core/tally/recount';
+import { memoryWatch } from '../limits';
+import type { CheckedRecord, CheckedReport } from './check-batch';
+import { Keys } from './keys';
+import { Notes } from './notes';
 import type { AuditFault, Findings, ModeratedReport, Named, OperatorsWord } from './report';
-
-const UUID_BYTES = 16;
-const NUMBER_BYTES = 6;
-/** What is noted of each report, by offset. */
-const NOTE = { seq: 0, key: 6, id: 12, photo: 28, end: 60 };
-
-const uuidOf = (bytes: Buffer): string =>
-  bytes.toString('hex').replace(/^(.{8})(.{4})(.{4})(.{4})/, '$1-$2-$3-$4-');
-
-export type Photo = Named & PhotoName;
 
 export class History {
   readonly tree = new Frontier();
+  readonly keys = new Keys();
+  readonly notes = new Notes();
+  private readonly watchMemory = memoryWatch();
+  readonly recount = new Recount((seq) => {
+    // A recount holds all of a ward's reports at once, however many they are.
+    this.watchMemory();
+    return this.notes.reportAt(seq);
+  });
+
   /** What the next record must link to. `null` after a line that could not be read. */
   private last: { readonly seq: number; readonly recordHash: string | null } = {
     seq: 0,
     recordHash: GENESIS_HASH,
   };
 
-  private readonly ids = new ByteSet(UUID_BYTES);
-  /** With the `seq` at which each was first seen. */
-  private readonly keys = new ByteSet(HASH_BYTES, NUMBER_BYTES);
-  /** By `payloadHash`. */
-  private readonly reports = new ByteSet(HASH_BYTES, NOTE.end);
-
-  private keysTaken = 0;
   private readonly disputed = new Map<number, ModeratedReport>();
   private readonly withheld = new Map<string, ModeratedReport>();
   private readonly everWithheld = new Set<string>();
@@ -44,13 +37,21 @@ export class History {
 
   /** `null` is a line that is not a record. */
   add(record: CheckedRecord | null): void {
+    this.watchMemory();
     if (record === null) {
       this.last = { seq: this.last.seq + 1, recordHash: null };
       this.findings.add({ step: 'signature', fault: 'record_malformed', seq: this.last.seq });
+      this.notes.skip();
       this.tree.append(new Uint8Array(HASH_BYTES));
       return;
     }
-    const { seq, id, fault, prevHash, recordHash, moderation } = record;
+    const { seq, id, fault, prevHash, recordHash, report, moderation } = record;
+    // Before it is noted, since only an earlier report can be meant.
+    const targetHash = moderation?.target ?? report?.corrects ?? null;
+    const target = targetHash === null ? null : this.notes.findReport(targetHash);
+    const isIdNew = this.notes.add(record, this.keys.numberOf(record.publicKey, this.tree.size + 1));
+    this.tree.append(recordLeaf(recordHash));
+
     if (fault !== null) this.findings.add({ step: 'signature', fault, seq, id });
     if (seq !== this.last.seq + 1) {
       this.findings.add({
@@ -63,36 +64,20 @@ export class History {
     } else if (!record.linked || prevHash !== (this.last.recordHash ?? prevHash))
       this.flag('broken_link', record);
     this.last = record;
-    this.tree.append(recordLeaf(recordHash));
+    if (!isIdNew) this.flag('repeated_id', record);
+    if (targetHash !== null && target === null) this.flag('unknown_target', record);
 
-    const [known, idBytes] = [this.ids.size, fromHex(id.replaceAll('-', ''))];
-    if (this.ids.add(idBytes) < known) this.flag('repeated_id', record);
-    const key = this.keyNumber(record);
-    if (moderation) this.moderate(record, moderation);
-    else this.addReport(record, idBytes, key);
-  }
-
-  /** Up to `most` of the keys that have been seen and not yet handed out to be checked. */
-  takeNewKeys(most: number): string[] {
-    const length = Math.min(most, this.keys.size - this.keysTaken);
-    return Array.from({ length }, () => toBase64(this.keys.keyAt(this.keysTaken++)));
+    if (report) this.addReport(report, target);
+    if (moderation && target !== null) this.moderate(moderation, target);
   }
 
   rejectKey(publicKey: string): void {
-    const seq = this.keys.noteOf(this.keys.find(fromBase64(publicKey))).readUIntBE(0, NUMBER_BYTES);
     this.findings.add({
       step: 'signature',
       fault: 'bad_signature',
-      seq,
+      seq: this.keys.firstSeqOf(publicKey),
       detail: 'its key is not of prime order',
     });
-  }
-
-  /** Of each report, in order. */
-  *photos(): Generator<Photo> {
-    for (let report = 0; report < this.reports.size; report++) {
-      yield { ...this.nameOf(report), photoSha256: this.photoOf(report) };
-    }
   }
 
   isWithheld(photoSha256: string): boolean {
@@ -116,53 +101,23 @@ export class History {
     this.findings.add({ step: 'chain', fault, seq, id });
   }
 
-  private keyNumber({ publicKey }: CheckedRecord): number {
-    const known = this.keys.size;
-    const key = this.keys.add(fromBase64(publicKey));
-    if (key === known) this.keys.noteOf(key).writeUIntBE(this.tree.size, 0, NUMBER_BYTES);
-    return key;
-  }
-
-  /** The number of an earlier report. */
-  private resolve(payloadHash: string, from: Named): number | null {
-    const report = this.reports.find(fromHex(payloadHash));
-    if (report < 0) this.flag('unknown_target', from);
-    return report < 0 ? null : report;
-  }
-
-  private nameOf(report: number): Named {
-    const note = this.reports.noteOf(report);
-    return { seq: note.readUIntBE(NOTE.seq, NUMBER_BYTES), id: uuidOf(note.subarray(NOTE.id, NOTE.photo)) };
-  }
-
-  private photoOf(report: number): string {
-    return this.reports.noteOf(report).toString('hex', NOTE.photo);
-  }
-
-  private addReport(record: CheckedRecord, idBytes: Uint8Array, key: number): void {
-    const { seq, id, corrects, payloadHash, photoSha256 } = record;
-    const earlier = corrects === null ? null : this.resolve(corrects, record);
-    if (earlier !== null && this.reports.noteOf(earlier).readUIntBE(NOTE.key, NUMBER_BYTES) !== key) {
-      this.correctedByAnotherKey.push({ seq, id, corrects: this.nameOf(earlier) });
+  private addReport(report: CheckedReport, corrects: number | null): void {
+    const { notes, recount, tree } = this;
+    recount.addReport(tree.size, report, corrects);
+    if (corrects !== null && notes.keyAt(corrects) !== notes.keyAt(tree.size)) {
+      this.correctedByAnotherKey.push({ ...notes.nameAt(tree.size), corrects: notes.nameAt(corrects) });
     }
-    const note = this.reports.noteOf(this.reports.add(fromHex(payloadHash)));
-    // The place, which is the `seq` in a sound record, and cannot be too large to note.
-    note.writeUIntBE(this.tree.size, NOTE.seq, NUMBER_BYTES);
-    note.writeUIntBE(key, NOTE.key, NUMBER_BYTES);
-    note.set(idBytes, NOTE.id);
-    note.write(photoSha256 ?? '', NOTE.photo, 'hex');
   }
 
-  private moderate(record: CheckedRecord, { type, target, reason }: ModerationPayload): void {
-    const report = this.resolve(target, record);
-    if (report === null) return;
-    const photo = this.photoOf(report);
-    if (type === 'dispute') this.disputed.set(report, { ...this.nameOf(report), reason });
-    else if (type === 'clear') this.disputed.delete(report);
-    else if (type === 'restore_photo') this.withheld.delete(photo);
+  private moderate({ type, reason }: ModerationPayload, target: number): void {
+    const { photoSha256, ...name } = this.notes.photoAt(target);
+    this.recount.addAction(this.tree.size, type, target);
+    if (type === 'dispute') this.disputed.set(target, { ...name, reason });
+    else if (type === 'clear') this.disputed.delete(target);
+    else if (type === 'restore_photo') this.withheld.delete(photoSha256);
     else {
-      this.withheld.set(photo, { ...this.nameOf(report), reason });
-      this.everWithheld.add(photo);
+      this.withheld.set(photoSha256, { ...name, reason });
+      this.everWithheld.add(photoSha256);
     }
   }
 }

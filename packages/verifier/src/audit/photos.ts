@@ -1,13 +1,15 @@
 import { sha256Hex } from '@pollwitness/core/crypto/bytes';
 import { inOrder } from '../in-order';
-import { needRoomInHeap } from '../limits';
-import type { Photo } from './history';
+import { memoryWatch } from '../limits';
 import type { RecordAudit } from './records';
 import type { Run } from './run';
 
 export const PHOTOS_AT_ONCE = 8;
 
-type Lacking = Photo & { readonly why: 'withheld' | 'absent' };
+interface Lacking {
+  readonly seq: number;
+  readonly why: 'withheld' | 'absent';
+}
 
 export class PhotoAudit {
   checked = 0;
@@ -20,7 +22,7 @@ export class PhotoAudit {
   /** The photos of the records that have been read. Only a photo that is withheld now may be lacking. */
   async checkAll(): Promise<true> {
     const { archive, findings, history } = this.run;
-    const lacking = await this.check(history.photos());
+    const lacking = await this.check(history.notes.reports());
     if (!archive.live) {
       if (lacking.length > 0) {
         findings.gaps.push(`The photos: this copy lacks ${lacking.length}. "mirror --photos" fetches them`);
@@ -29,34 +31,40 @@ export class PhotoAudit {
     }
     const unexplained = await this.stillUnexplained(lacking);
     // One that was withheld when it was asked for may have been restored since.
-    const isRestored = ({ photoSha256 }: Photo): boolean => history.wasEverWithheld(photoSha256);
+    const isRestored = ({ seq }: Lacking): boolean => history.wasEverWithheld(this.hashAt(seq));
     const neverWithheld = unexplained.filter((photo) => !isRestored(photo));
-    const refusedAgain = await this.stillUnexplained(await this.check(unexplained.filter(isRestored)));
-    for (const { seq, id, why } of neverWithheld.concat(refusedAgain)) {
+    const restored = unexplained.filter(isRestored).map(({ seq }) => seq);
+    const refusedAgain = await this.stillUnexplained(await this.check(restored));
+    for (const { seq, why } of neverWithheld.concat(refusedAgain)) {
       const fault = why === 'absent' ? 'photo_missing' : 'photo_withheld_without_record';
-      findings.add({ step: 'photo', fault, seq, id });
+      findings.add({ step: 'photo', fault, ...history.notes.nameAt(seq) });
     }
     return true;
+  }
+
+  private hashAt(seq: number): string {
+    return this.run.history.notes.photoAt(seq).photoSha256;
   }
 
   /** A photo can be withheld while the audit runs, by a record beyond those that it has read. */
   private async stillUnexplained(lacking: Lacking[]): Promise<Lacking[]> {
     if (lacking.length > 0) await this.records.readOn();
-    return lacking.filter(({ photoSha256 }) => !this.run.history.isWithheld(photoSha256));
+    return lacking.filter(({ seq }) => !this.run.history.isWithheld(this.hashAt(seq)));
   }
 
-  private async check(photos: Iterable<Photo>): Promise<Lacking[]> {
+  private async check(reports: Iterable<number>): Promise<Lacking[]> {
     const { archive, findings, history, onProgress } = this.run;
     const lacking: Lacking[] = [];
-    const fetched = inOrder(photos, PHOTOS_AT_ONCE, async (photo) => ({
-      photo,
-      bytes: await archive.photo(photo),
-    }));
+    const watchMemory = memoryWatch();
+    const fetched = inOrder(reports, PHOTOS_AT_ONCE, async (seq) => {
+      const photo = history.notes.photoAt(seq);
+      return { photo, bytes: await archive.photo(photo) };
+    });
     for await (const { photo, bytes } of fetched) {
       const { seq, id, photoSha256 } = photo;
       if (typeof bytes === 'string') {
-        needRoomInHeap();
-        if (!history.isWithheld(photoSha256)) lacking.push({ ...photo, why: bytes });
+        watchMemory();
+        if (!history.isWithheld(photoSha256)) lacking.push({ seq, why: bytes });
       } else if (sha256Hex(bytes) === photoSha256) this.checked++;
       else findings.add({ step: 'photo', fault: 'photo_differs', seq, id });
       onProgress({ stage: 'photos', done: seq, total: history.tree.size });

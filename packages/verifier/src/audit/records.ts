@@ -1,7 +1,6 @@
 /** Follows the chain: each batch is checked on a thread, and then against all that came before it. */
-import { Recount } from '@pollwitness/core/tally/recount';
 import { inOrder } from '../in-order';
-import { needRoomInHeap, tooManyRecords } from '../limits';
+import { tooManyRecords } from '../limits';
 import type { Batch, CheckedBatch } from './check-batch';
 import { Pool } from './pool';
 import type { Run } from './run';
@@ -10,7 +9,6 @@ const BATCHES_PER_THREAD = 10;
 const KEYS_PER_BATCH = 4000;
 
 export class RecordAudit {
-  readonly recount = new Recount();
   private readonly pool: Pool;
 
   constructor(
@@ -33,10 +31,8 @@ export class RecordAudit {
       for (const record of records) {
         if (history.tree.size === this.maxRecords) throw tooManyRecords(this.maxRecords);
         history.add(record);
-        if (record?.entry) this.recount.addEntry(record.entry);
         milestones.reach(history.tree.size, record);
       }
-      needRoomInHeap();
       const done = history.tree.size;
       onProgress({ stage: 'records', done, total: Math.max(expected, done) });
     }
@@ -54,7 +50,7 @@ export class RecordAudit {
   async checkKeys(): Promise<void> {
     const { history, trust } = this.run;
     function* batches(): Generator<Batch> {
-      for (let keys; (keys = history.takeNewKeys(KEYS_PER_BATCH)).length > 0;) {
+      for (let keys; (keys = history.keys.takeNew(KEYS_PER_BATCH)).length > 0;) {
         yield { lines: new Uint8Array(), keys, operatorKey: trust.operatorKey };
       }
     }

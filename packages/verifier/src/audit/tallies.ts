@@ -26,14 +26,16 @@ const catalogueOf = ({ registerHash, elections }: TallySnapshot): string =>
 
 /**
  * An import moves a server's totals with no new record, and may land between two calls. So a difference
- * counts only if a second look, under the same register and races, finds one too.
+ * counts only if a second look, under the same register and races, finds one too. No total may leave out a
+ * record up to `overdueSeq`.
  */
-export async function checkTallies(run: Run, records: RecordAudit): Promise<Tallied> {
+export async function checkTallies(run: Run, records: RecordAudit, overdueSeq: number): Promise<Tallied> {
   const { archive, findings } = run;
   let earlier: { catalogue: string; hadRecount: boolean } | null = null;
   for (let round = 0; round < MOST_ROUNDS; round++) {
     const snapshot = await readSnapshot(archive);
-    const comparison = new Comparison(run, records, snapshot, await archive.register(readRegister));
+    const register = await archive.register(readRegister);
+    const comparison = new Comparison(run, records, snapshot, register, overdueSeq);
     const hadRecount = await comparison.make();
     const verdict = comparison.findings.verdict();
     const catalogue = catalogueOf(snapshot);

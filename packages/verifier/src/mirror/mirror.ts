@@ -54,7 +54,10 @@ async function recordsHeld(folder: string, trust: Trust): Promise<number> {
 /** Records go first, so that at any point the copy's anchors and totals are within its records. */
 async function takeIn({ folder, incoming }: Download, totalsHold: boolean): Promise<void> {
   for (const name of [layout.RECORDS_FILE, layout.ANCHORS_FILE]) {
-    await appendAll(join(folder, name), fileChunks(join(incoming, name)));
+    const [copy, download] = [join(folder, name), join(incoming, name)];
+    // To append a first download would take its room on the disk twice.
+    if ((await stat(copy)).size === 0) await rename(download, copy);
+    else await appendAll(copy, fileChunks(download));
   }
   const totals = layout.TOTALS_FILES.filter((name) => existsSync(join(incoming, name)));
   const place = totalsHold || totals.length === 0 ? folder : join(folder, layout.REJECTED_FOLDER);

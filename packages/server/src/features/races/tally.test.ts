@@ -3,8 +3,8 @@ import { TallySnapshot } from '@pollwitness/core/api/exports';
 import { sha256Hex } from '@pollwitness/core/crypto/bytes';
 import { ancestorsOf } from '@pollwitness/core/geography/codes';
 import { payloadHashOf, type Payload } from '@pollwitness/core/record/chain';
-import { Recount } from '@pollwitness/core/tally/recount';
 import { differencesBetween, emptyTotals } from '@pollwitness/core/tally/totals';
+import { recountAll } from '@pollwitness/core/testing/recount';
 import fc from 'fast-check';
 import { sql } from 'kysely';
 import * as v from 'valibot';
@@ -87,11 +87,9 @@ async function setAreas(id: string, areas: string[]) {
 
 function recountOf(payloads: Payload[], electionId: string, place: string) {
   const { register, elections } = server.ctx.catalogue.current();
-  const recount = new Recount();
-  for (const payload of payloads) recount.add(payload, payloadHashOf(payload));
   const votersAt = (code: string) =>
     code.startsWith(place) ? register.units.get(code)?.registeredVoters : undefined;
-  return recount.totals(elections.get(electionId)!, votersAt).get('') ?? emptyTotals();
+  return recountAll(payloads).totals(elections.get(electionId)!, votersAt).get('') ?? emptyTotals();
 }
 
 it('equals a recount after any order of reports, corrections, disputes, clearings and re-imports', async () => {
