@@ -1,6 +1,10 @@
 import { compareRace, type RaceComparison } from '@pollwitness/server/features/races/compare/compare-race';
 import { crowdInDatabase, crowdOnServer } from '@pollwitness/server/features/races/compare/crowd';
-import { describeComparison, isDiscrepancy } from '@pollwitness/server/features/races/compare/describe';
+import {
+  comparisonAsJson,
+  describeComparison,
+  hasDiscrepancy,
+} from '@pollwitness/server/features/races/compare/describe';
 import { Command } from 'commander';
 import { dataOption, type DataOptions } from '../options';
 import { withDatabase } from '../state';
@@ -28,6 +32,6 @@ export const compare = new Command('compare')
     const result: RaceComparison = server
       ? await compareRace(file, await crowdOnServer(server, race))
       : await withDatabase(data, async (db) => compareRace(file, await crowdInDatabase(db, race)));
-    console.log(json ? JSON.stringify(result) : describeComparison(result, all));
-    if (check && result.places.some(isDiscrepancy)) process.exitCode = 1;
+    for (const lines of json ? comparisonAsJson(result) : describeComparison(result, all)) console.log(lines);
+    if (check && hasDiscrepancy(result)) process.exitCode = 1;
   });

@@ -1,22 +1,36 @@
 import { areaAt, levelOf } from '@pollwitness/core/geography/codes';
 import { compareWithDeclared, type Comparison } from '@pollwitness/core/tally/compare';
+import { votesOf, type Votes } from '@pollwitness/core/tally/votes';
 import type { Crowd, CrowdPlace } from './crowd';
-import { readDeclared } from './declared';
+import { readDeclared, type Figures } from './declared';
 
-export type PlaceComparison = Omit<CrowdPlace, 'votes'> & Comparison;
+export type PlaceComparison = Omit<CrowdPlace, 'reading'> & Comparison;
 
 export interface RaceComparison {
-  /** In code order. */
-  readonly places: PlaceComparison[];
+  /** The last record that bore on any of the places. */
+  readonly seq: number;
+  /** In code order. Each is worked out as it is taken, since a nation's would fill hundreds of megabytes. */
+  readonly places: () => Iterable<PlaceComparison>;
   /** Codes in the file that are not in this race. */
   readonly outside: string[];
   readonly ignored: readonly string[];
 }
 
+function comparePlace(parties: readonly string[], place: CrowdPlace, figures: Figures = []): PlaceComparison {
+  const declared: Votes = {};
+  parties.forEach((party, at) => {
+    if (figures[at] !== undefined) declared[party] = figures[at];
+  });
+  const { code, name, unitsReporting, unitsTotal, seq, reading } = place;
+  const sheets = { code, unitsReporting, unitsTotal, votes: votesOf(reading) };
+  return { code, name, unitsReporting, unitsTotal, seq, ...compareWithDeclared(declared, sheets) };
+}
+
 export async function compareRace(file: string, crowd: Crowd): Promise<RaceComparison> {
   const { places: declared, ignored } = await readDeclared(file, crowd);
-  const result: RaceComparison = { places: [], outside: [], ignored };
-  // Codes come in order, so one state's units are held at a time.
+  const found: CrowdPlace[] = [];
+  const outside: string[] = [];
+  // Codes come in order, so each state's units are fetched once.
   let held = { state: '', units: new Map<string, CrowdPlace>() };
   for (const code of [...declared.keys()].sort()) {
     const state = areaAt(code, 'state');
@@ -24,17 +38,15 @@ export async function compareRace(file: string, crowd: Crowd): Promise<RaceCompa
       held = { state, units: await crowd.unitsIn(state) };
     }
     const place = crowd.areas.get(code) ?? held.units.get(code);
-    if (place) {
-      const { name, unitsReporting, unitsTotal, seq } = place;
-      result.places.push({
-        code,
-        name,
-        unitsReporting,
-        unitsTotal,
-        seq,
-        ...compareWithDeclared(declared.get(code) ?? {}, place),
-      });
-    } else result.outside.push(code);
+    if (place) found.push(place);
+    else outside.push(code);
   }
-  return result;
+  return {
+    seq: found.reduce((last, { seq }) => Math.max(last, seq), 0),
+    *places() {
+      for (const place of found) yield comparePlace(crowd.parties, place, declared.get(place.code));
+    },
+    outside,
+    ignored,
+  };
 }

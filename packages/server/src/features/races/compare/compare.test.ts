@@ -7,7 +7,7 @@ import { tallyNow } from '../tally-now';
 import { publish, reportOf } from '../testing';
 import { compareRace } from './compare-race';
 import { crowdInDatabase, crowdOnServer, type Crowd } from './crowd';
-import { describeComparison } from './describe';
+import { comparisonAsJson, describeComparison } from './describe';
 
 const RACE = 'demo-presidential';
 let server: TestServer;
@@ -31,7 +31,9 @@ async function compare(text: string, from = crowd) {
   return compareRace(file, from);
 }
 const verdicts = async (text: string) =>
-  (await compare(text)).places.map(({ code, verdict }) => `${code} ${verdict}`);
+  Array.from((await compare(text)).places(), ({ code, verdict }) => `${code} ${verdict}`);
+const asJson = async (text: string, from = crowd): Promise<unknown> =>
+  JSON.parse([...comparisonAsJson(await compare(text, from))].join('\n'));
 
 const MIXED =
   'code,APC,LP,Remarks\n32,9000,1299,\n32-01,9000,1300,\n32/1/1/1,100,700,\n32-01-01-002,500,60,odd\n32-01-01-003,1,1,\n99,1,1,\n';
@@ -44,16 +46,23 @@ it('points out units that differ, and areas where the sheets already exceed the 
     '32-01-01-002 differs',
     '32-01-01-003 unreported',
   ]);
-  const printed = describeComparison(await compare(MIXED), false);
+  const printed = [...describeComparison(await compare(MIXED), false)].join('\n');
   expect(printed).toContain('LP has 1,300 votes on the sheets against 1,299 declared');
   expect(printed).toMatch(/32-01-01-002: the sheet differs\n.*\n +APC +500 +50 +-450/);
   expect(printed).not.toContain('32-01-01-001');
+  expect(printed).toContain('as of record 2,');
+  expect(printed).toContain('1 place: the same.');
   expect(printed).toContain('not compared: 99.');
   expect(printed).toContain('not read: Remarks.');
 });
 
 it("gives the same from a server's open data as from the database", async () => {
-  expect(await compare(MIXED, await crowdOnServer(server.url, RACE))).toEqual(await compare(MIXED));
+  expect(await asJson(MIXED, await crowdOnServer(server.url, RACE))).toEqual(await asJson(MIXED));
+});
+
+it.each([MIXED, 'code,LP\n99,1\n'])('gives every place in its JSON (%#)', async (text) => {
+  const { places, outside, ignored } = await compare(text);
+  expect(await asJson(text)).toEqual({ places: [...places()], outside, ignored });
 });
 
 it.each(['units', 'areas'])('finds nothing wrong with our own CSV by %s', async (by) => {

@@ -3,7 +3,7 @@ import { Readable } from 'node:stream';
 import type { ReadableStream } from 'node:stream/web';
 import { parseCode, NATION } from '@pollwitness/core/geography/codes';
 import type { CrowdFigures } from '@pollwitness/core/tally/compare';
-import { votesOf } from '@pollwitness/core/tally/votes';
+import { readingOf, type Reading } from '@pollwitness/core/tally/votes';
 import { parse } from 'csv-parse';
 import type { Db } from '../../../db/database';
 import { UserError } from '../../../user-error';
@@ -13,8 +13,10 @@ import { openCatalogue } from '../../register/catalogue';
 import { nameOf, type RacePlace } from '../extent';
 import type { NamedTally } from '../results';
 
-export interface CrowdPlace extends CrowdFigures {
+export interface CrowdPlace extends Omit<CrowdFigures, 'votes'> {
   readonly name: string;
+  /** Its votes. As an object they would take several times the memory. */
+  readonly reading: Reading;
   readonly seq: number;
 }
 
@@ -28,7 +30,8 @@ export interface Crowd {
 async function byCode(batches: AsyncIterable<NamedTally[]>): Promise<Map<string, CrowdPlace>> {
   const places = new Map<string, CrowdPlace>();
   for await (const batch of batches)
-    for (const tally of batch) places.set(tally.area, { ...tally, code: tally.area });
+    for (const { area: code, name, seq, votes, unitsReporting, unitsTotal } of batch)
+      places.set(code, { code, name, seq, reading: readingOf(votes), unitsReporting, unitsTotal });
   return places;
 }
 
@@ -39,7 +42,7 @@ async function unitsByCode(db: Db, place: RacePlace): Promise<Map<string, CrowdP
       const { code, seq, counted } = unit;
       const name = nameOf(place.register, code);
       const unitsReporting = Number(isReporting(unit));
-      places.set(code, { code, name, seq, votes: votesOf(counted), unitsReporting, unitsTotal: 1 });
+      places.set(code, { code, name, seq, reading: counted, unitsReporting, unitsTotal: 1 });
     }
   }
   return places;
@@ -93,7 +96,7 @@ export async function crowdOnServer(server: string, electionId: string): Promise
       {
         code,
         name: NAME_COLUMNS.map((column) => row[column]).findLast(Boolean) ?? 'Nigeria',
-        votes: Object.fromEntries(parties.map((party) => [party, Number(row[party])])),
+        reading: readingOf(Object.fromEntries(parties.map((party) => [party, Number(row[party])]))),
         unitsReporting: Number(row['units_reporting'] ?? counted),
         unitsTotal: Number(row['units_total'] ?? 1),
         seq: Number(row['seq']),

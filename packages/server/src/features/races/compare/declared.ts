@@ -1,4 +1,3 @@
-import type { Votes } from '@pollwitness/core/tally/votes';
 import { LRUCache } from 'lru-cache';
 import { foldName } from '../../../tables/columns';
 import { MAX_CELLS, MAX_COLUMNS, moreThan } from '../../../tables/limits';
@@ -18,9 +17,12 @@ const COLUMNS = {
 
 export const MAX_PLACES = MAX_UNITS + MAX_AREAS;
 
+/** A figure for each of the crowd's `parties`, in their order, or a hole where the file gives none. */
+export type Figures = (number | undefined)[];
+
 export interface Declared {
   /** By the code of a unit or an area. */
-  readonly places: ReadonlyMap<string, Votes>;
+  readonly places: ReadonlyMap<string, Figures>;
   /** Columns and parties in the file that are not on the race's ballot. */
   readonly ignored: readonly string[];
 }
@@ -56,22 +58,23 @@ export async function readDeclared(file: string, crowd: Crowd): Promise<Declared
   }
 
   const findPlace = placeFinder(crowd);
-  const places = new Map<string, Votes>();
+  const places = new Map<string, Figures>();
   for (const row of await readTable(file, COLUMNS)) {
     const figures = figuresIn(row);
     const code = figures.length > 0 ? findPlace(row) : null;
     if (code === null) continue;
-    const votes = places.get(code) ?? {};
+    const votes = places.get(code) ?? Array<number | undefined>(crowd.parties.length);
     if (places.set(code, votes).size > MAX_PLACES)
       throw rowError(row, `the file has ${moreThan(MAX_PLACES, 'places')}.`);
     for (const [party, count] of figures) {
-      if (Object.hasOwn(votes, party) && votes[party] !== count) {
+      const at = crowd.parties.indexOf(party);
+      if (votes[at] !== undefined && votes[at] !== count) {
         throw rowError(
           row,
-          `${party} has two figures for ${code || 'the whole race'}, ${votes[party]} and ${count}. To compare smaller places, give each its code.`,
+          `${party} has two figures for ${code || 'the whole race'}, ${votes[at]} and ${count}. To compare smaller places, give each its code.`,
         );
       }
-      votes[party] = count;
+      votes[at] = count;
     }
   }
   if (places.size === 0) {

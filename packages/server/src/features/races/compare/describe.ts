@@ -11,8 +11,13 @@ const SUMMARIES: Record<Verdict, string> = {
   unreported: 'no sheet to compare with',
 };
 
-export const isDiscrepancy = ({ verdict }: { verdict: Verdict }): boolean =>
+const isDiscrepancy = ({ verdict }: { verdict: Verdict }): boolean =>
   verdict === 'exceeds' || verdict === 'differs';
+
+export function hasDiscrepancy({ places }: RaceComparison): boolean {
+  for (const place of places()) if (isDiscrepancy(place)) return true;
+  return false;
+}
 
 function partyLine(comparison: PartyComparison): string {
   const { party, declared, onSheets } = comparison;
@@ -45,20 +50,33 @@ function placeLines(place: PlaceComparison): string[] {
 const some = (items: readonly string[]): string =>
   items.slice(0, 10).join(', ') + (items.length > 10 ? ` and ${numberText(items.length - 10)} more` : '');
 
-/** Every area is shown. A unit is shown if it differs, or with `all`. */
-export function describeComparison({ places, outside, ignored }: RaceComparison, all: boolean): string {
-  const seq = places.reduce((last, place) => Math.max(last, place.seq), 0);
-  const shown = places.filter((place) => all || levelOf(place.code) !== 'unit' || isDiscrepancy(place));
-  const counts = Object.entries(SUMMARIES).flatMap(([verdict, words]) => {
-    const count = places.filter((place) => place.verdict === verdict).length;
-    return count > 0 ? `${countText(count, 'place')}: ${words}.` : [];
-  });
-  return [
-    `${UNOFFICIAL}, as of record ${numberText(seq)}, beside the declared figures.`,
-    ...shown.flatMap(placeLines),
-    '',
-    ...counts,
-    ...(outside.length > 0 ? [`Not in this race, so not compared: ${some(outside)}.`] : []),
-    ...(ignored.length > 0 ? [`Not parties on this ballot, so not read: ${some(ignored)}.`] : []),
-  ].join('\n');
+/** A few lines at a time. Every area is shown. A unit is shown if it differs, or with `all`. */
+export function* describeComparison(
+  { seq, places, outside, ignored }: RaceComparison,
+  all: boolean,
+): Generator<string> {
+  yield `${UNOFFICIAL}, as of record ${numberText(seq)}, beside the declared figures.`;
+  const counts = new Map<string, number>();
+  for (const place of places()) {
+    counts.set(place.verdict, (counts.get(place.verdict) ?? 0) + 1);
+    if (all || levelOf(place.code) !== 'unit' || isDiscrepancy(place)) yield placeLines(place).join('\n');
+  }
+  yield '';
+  for (const [verdict, words] of Object.entries(SUMMARIES)) {
+    const count = counts.get(verdict);
+    if (count) yield `${countText(count, 'place')}: ${words}.`;
+  }
+  if (outside.length > 0) yield `Not in this race, so not compared: ${some(outside)}.`;
+  if (ignored.length > 0) yield `Not parties on this ballot, so not read: ${some(ignored)}.`;
+}
+
+/** The lines of one JSON object, with a line for each place. */
+export function* comparisonAsJson({ places, outside, ignored }: RaceComparison): Generator<string> {
+  let line = '{"places":[';
+  let comma = '';
+  for (const place of places()) {
+    yield line + comma;
+    [line, comma] = [JSON.stringify(place), ','];
+  }
+  yield `${line}],"outside":${JSON.stringify(outside)},"ignored":${JSON.stringify(ignored)}}`;
 }
