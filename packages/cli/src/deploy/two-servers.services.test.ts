@@ -17,7 +17,7 @@ import { openElections } from '@pollwitness/server/features/register/schedule';
 import { Observer, sampleReport } from '@pollwitness/server/sample/observer';
 import { blankPhoto } from '@pollwitness/server/sample/photo';
 import { outcomesOf } from '@pollwitness/server/testing/replies';
-import { freePort, until } from '@pollwitness/server/testing/wait';
+import { clearOfMidnight, freePort, until } from '@pollwitness/server/testing/wait';
 import * as v from 'valibot';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { createDeployment, type Deployment } from '../testing/deployment';
@@ -88,6 +88,7 @@ test('both servers follow an import without a restart', async () => {
 test('forty reports at once, half to each server, give exactly thirty records', async () => {
   const payloads = await Promise.all(UNITS.map((_, at) => observer.prepare(reportAt(at))));
   const direct = servers.map((server) => new Observer(server.url, observer.account));
+  await clearOfMidnight();
   const replies = payloads.map((payload, at) => direct[at % 2]!.submit(payload));
   expect(await outcomesOf(replies)).toEqual({ '201': 30, '429 daily_limit': 10 });
   expect(existsSync(join(deployment.dataDir, 'store'))).toBe(false);

@@ -1,6 +1,7 @@
 import { once } from 'node:events';
 import { createServer, type AddressInfo } from 'node:net';
 import { setTimeout as sleep } from 'node:timers/promises';
+import { DAY_MS, lagosDate, lagosInstant } from '@pollwitness/core/time/lagos';
 
 /** Tries `check` until it gives something truthy. A check that throws is tried again. */
 export async function until<T>(
@@ -20,6 +21,12 @@ export async function until<T>(
     await sleep(50);
   }
   throw new Error(`Gave up waiting for ${what}`, { cause });
+}
+
+/** Daily counts start again at midnight in Lagos. If that is under half a minute away, this waits for it. */
+export async function clearOfMidnight(now: () => number = Date.now): Promise<void> {
+  const leftMs = lagosInstant(lagosDate(now())) + DAY_MS - now();
+  if (leftMs < 30_000) await sleep(leftMs + 100);
 }
 
 /** For programs that cannot be told to choose their own port. */

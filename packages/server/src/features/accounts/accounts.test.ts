@@ -6,6 +6,7 @@ import { createContext, createLog } from '../../context';
 import { startServer, type RunningServer } from '../../server';
 import { outcomeOf } from '../../testing/replies';
 import { startTestServer, type TestServer } from '../../testing/server';
+import { clearOfMidnight } from '../../testing/wait';
 import { CODES_A_DAY, CODES_AN_HOUR, CODES_PER_NETWORK, networkAllowance, networkOf } from './code-limits';
 import { MAX_GUESSES } from './codes';
 import { contactFromOperator } from './refusals';
@@ -149,6 +150,7 @@ describe('limits', () => {
   });
 
   test("a network's is loose, and touches no other network", async () => {
+    await clearOfMidnight(server.ctx.now);
     expect(CODES_PER_NETWORK).toBeGreaterThanOrEqual(3 * 2000);
     const { db, keys, now } = server.ctx;
     const { key } = networkAllowance(keys, '203.0.113.7', now());
@@ -175,6 +177,7 @@ describe('limits', () => {
 
   test('at the SMS cap e-mail is offered, and raising it needs no restart', async () => {
     server.advance(DAY_MS);
+    await clearOfMidnight(server.ctx.now);
     await setSmsCap(server.ctx.db, 4);
     const outcomes = await atOnce(9, () => askForCode(server, newNumber()));
     expect([count(outcomes, '202'), count(outcomes, '429 sms_cap')]).toEqual([4, 5]);
@@ -193,6 +196,7 @@ describe('limits', () => {
 
   test('a failed send is told and counted, costs nothing, and leaves no code to guess at', async () => {
     const contact = newNumber();
+    await clearOfMidnight(server.ctx.now);
     const before = await smsToday();
     failure = new SendFailure('refused', 'no credit');
     for (let n = 0; n < 12; n++) expect(await outcomeOf(askForCode(server, contact))).toBe('503 send_failed');

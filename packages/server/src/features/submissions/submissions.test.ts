@@ -9,6 +9,7 @@ import { entryOf, readHead } from '../../record/append';
 import { sampleReport } from '../../sample/observer';
 import { outcomeOf, outcomesOf } from '../../testing/replies';
 import { startTestServer } from '../../testing/server';
+import { clearOfMidnight } from '../../testing/wait';
 import { openIntake } from './intake';
 
 const server = await startTestServer({ log: createLog('silent') });
@@ -148,6 +149,7 @@ it('takes exactly 30 of 40 reports sent at once, repeats their receipts, and tak
   const observer = await server.observer();
   const payloads = await Promise.all(units.slice(0, 40).map((unitCode) => observer.prepare({ unitCode })));
   const sendAll = () => outcomesOf(payloads.map((payload) => observer.submit(payload)));
+  await clearOfMidnight(server.ctx.now);
   expect(await sendAll()).toEqual({ 201: 30, '429 daily_limit': 10 });
   expect(await sendAll()).toEqual({ 201: 30, '429 daily_limit': 10 });
   server.advance(DAY_MS);
