@@ -133,9 +133,9 @@ test('each lie of a dishonest server fails at its own step', async () => {
 
 test('the figures on screen are the ones that were checked, and warnings are not taken on trust', async () => {
   const { id } = await anchoredReport({ totalValid: 300, accredited: 400 });
-  await open(recordLink(id));
+  await open('/health');
   await lie(`/records/${id}`, (record) => ({ ...record, warnings: [] }));
-  await checkAgain();
+  await phone.page.goto(recordLink(id));
   await phone.sees('Parties add up to 215');
   await alterFigure(server.ctx.db, id, 'APC', 920);
   await checkAgain();
@@ -206,7 +206,7 @@ test('disputes, withheld photos and corrections are labelled and linked', async 
   await phone.sees(verify.corrects.anotherKey);
 });
 
-test('an anchor that is learnt of later does not turn a record seen as pending into a failure', async () => {
+test('a record seen as pending is not blamed for an anchor that is learnt of later, or for time spent on its screen', async () => {
   const observer = await server.observer();
   const first = await observer.file({}, distinctCopy(await blankPhoto()));
   await observer.file({ corrects: first.payloadHash, figures: { APC: 12 } });
@@ -216,9 +216,11 @@ test('an anchor that is learnt of later does not turn a record seen as pending i
   await phone.tap(phone.words.verify.corrected.open);
   await outcomeIs(phone, 'figuresOnly');
   await phone.tap(phone.words.common.back);
+  await phone.page.clock.setSystemTime(Date.now() + 2 * HOUR_MS);
   await phone.tap(/^Download the photo/);
   await phone.button(phone.words.common.photo.enlarge).waitFor();
   expect(await stepWords()).toEqual(['Passed', 'Passed', 'Passed', 'Waiting', 'Waiting']);
+  expect(await phone.part('outcome').innerText()).toMatch(/Pending anchor/i);
 });
 
 test('the submitter uses their own photo, and their receipt exposes a record that is left unanchored, moved or dropped', async () => {

@@ -23,10 +23,18 @@ export interface Evidence {
    * honestly pending in these replies, and would make them look like a rewritten history.
    */
   readonly remembered: RememberedAnchor | null;
+  /** Likewise the time, by `now` and by the phone: a reply that has grown old on screen is no late anchor. */
+  readonly at: number;
+  readonly atByPhone: number;
   readonly replies: Map<string, Awaited<ReturnType<GetText>>>;
 }
 
-export const freshEvidence = (): Evidence => ({ remembered: newestAnchor.get(), replies: new Map() });
+export const freshEvidence = (): Evidence => ({
+  remembered: newestAnchor.get(),
+  at: now(),
+  atByPhone: Date.now(),
+  replies: new Map(),
+});
 
 const reading =
   ({ replies }: Evidence, onFailure: (failure: ApiFailure) => void): GetText =>
@@ -68,12 +76,11 @@ export interface Checked {
 }
 
 export async function checkRecord({ id, evidence, own, downloaded }: Check): Promise<Checked> {
-  const { remembered } = evidence;
+  const { remembered, at, atByPhone } = evidence;
   let failure: ApiFailure | null = null;
   const get = reading(evidence, (why) => (failure = why));
-  const at = now();
   // The wait is timed by the phone alone, since the server sets both `now` and the record's own time.
-  const receivedAtMs = own?.publishedAt ? at - (Date.now() - own.publishedAt) : undefined;
+  const receivedAtMs = own?.publishedAt ? at - (atByPhone - own.publishedAt) : undefined;
   const verification = await verifyRecord({
     id,
     trust: getConfig().trust,
