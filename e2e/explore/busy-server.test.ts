@@ -55,9 +55,9 @@ test('a race keeps its figures, even on a full disk, and asks again only after t
   await phone.sees('Reports from 3 of 80 units');
   await shed('/races/*');
   await phone.tap('Refresh');
-  await blamesNobody('race');
-  await phone.tap('Refresh');
   await phone.sees('The server is busy');
+  await phone.tap('Refresh');
+  await blamesNobody('race');
   expect([asked('/races/'), await phone.part('tally').count()]).toEqual([2, 1]);
 
   await recover();

@@ -30,6 +30,24 @@ const search = (query: string) => phone.field('Search by name or code').fill(que
 const listedCodes = () => phone.text(/^\d\d-\d\d-\d\d-\d{3}$/).allTextContents();
 const reachesElections = () => phone.at(phone.words.report.election.title);
 
+/** The form in which the browser holds Lagos, if it does. With `rewrite`, it is then put back as base64. */
+const savedLagos = ({ rewrite = false } = {}) =>
+  phone.page.evaluate(
+    (asText) =>
+      new Promise((resolve) => {
+        const opening = indexedDB.open('pollwitness-cache-entries');
+        opening.onsuccess = () => {
+          const rows = opening.result.transaction('rows', 'readwrite').objectStore('rows');
+          const row = rows.get('pack:24.units');
+          if (asText)
+            row.onsuccess = () => rows.put(btoa(String.fromCharCode(...row.result)), 'pack:24.units');
+          rows.transaction.oncomplete = () =>
+            resolve(row.result instanceof Uint8Array ? 'bytes' : typeof row.result);
+        };
+      }),
+    rewrite,
+  );
+
 test('acceptance check 6: Near me shows a code once when two entries have it', async () => {
   await startReport();
   await phone.row('Lagos').waitFor();
@@ -91,6 +109,8 @@ test("the user's state and ballots open with no server, and another state says w
   await phone.row('24-01-01-002').click();
   await phone.row('Senate').waitFor();
 
+  // It is saved when the phone is next idle.
+  await expect.poll(() => savedLagos(), { timeout: 30_000 }).toBe('bytes');
   await phone.page.route('**/packs/**', (route) => route.abort());
   await phone.page.reload();
   await phone.tap('Start report');
@@ -102,19 +122,7 @@ test("the user's state and ballots open with no server, and another state says w
   await phone.row('Governorship').waitFor();
 
   // A pack that a browser holds as base64 opens too.
-  const rewritten = await phone.page.evaluate(
-    () =>
-      new Promise((resolve) => {
-        const opening = indexedDB.open('pollwitness-cache-entries');
-        opening.onsuccess = () => {
-          const rows = opening.result.transaction('rows', 'readwrite').objectStore('rows');
-          const row = rows.get('pack:24.units');
-          row.onsuccess = () => rows.put(btoa(String.fromCharCode(...row.result)), 'pack:24.units');
-          rows.transaction.oncomplete = () => resolve(row.result instanceof Uint8Array);
-        };
-      }),
-  );
-  expect(rewritten).toBe(true);
+  expect(await savedLagos({ rewrite: true })).toBe('bytes');
   await phone.page.reload();
   await phone.tap('Start report');
   await chooseUnit(phone, '24-02-02-005');

@@ -1,3 +1,4 @@
+import { MINUTE_MS } from '@pollwitness/core/time/lagos';
 import { tallyNow } from '@pollwitness/server/features/races/tally-now';
 import type { Filed } from '@pollwitness/server/sample/observer';
 import type { TestServer } from '@pollwitness/server/testing/server';
@@ -80,7 +81,8 @@ test('a race refreshes on its button, every 120 s only on Wi-Fi, and shows the a
 
   await report('32-01-01-001');
   await setLink(phone, 'cellular');
-  await phone.page.clock.fastForward('05:00');
+  // Stopped, so that the time which the test itself takes does not count towards the 120 s.
+  await phone.page.clock.pauseAt((await phone.page.evaluate(() => Date.now())) + 5 * MINUTE_MS);
   await phone.sees('Checked 5 min ago');
   expect(asked(phone, '/races/')).toHaveLength(1);
   await phone.tap('Refresh');
@@ -93,6 +95,7 @@ test('a race refreshes on its button, every 120 s only on Wi-Fi, and shows the a
   expect(asked(phone, '/races/')).toHaveLength(2);
   await phone.page.clock.fastForward('00:10');
   await phone.sees('Reports from 2 of 20 units');
+  await phone.page.clock.resume();
 
   // A turn that was missed out of view is made up at once.
   await phone.tap(phone.words.races.byArea);
