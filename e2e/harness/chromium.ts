@@ -41,6 +41,25 @@ async function evenSided(jpeg: Uint8Array): Promise<Uint8Array> {
   return sharp(jpeg).extract(even).jpeg({ quality: 92 }).toBuffer();
 }
 
+/**
+ * With the first three, each window loads the address bar's pop-ups and starts a process that it never uses.
+ * This list replaces Playwright's own, so the rest are those of its entries that matter on loopback.
+ */
+const DISABLED_FEATURES = [
+  'WebUIOmniboxPopup',
+  'WebUIOmniboxAimPopup',
+  'SpareRendererForSitePerProcess',
+  'AvoidUnnecessaryBeforeUnloadCheckSync',
+  'DestroyProfileOnBrowserClose',
+  'HttpsUpgrades',
+  'HttpsFirstBalancedModeAutoEnable',
+  'PaintHolding',
+  'AimEnabled',
+  'LensOverlay',
+  'MediaRouter',
+  'OptimizationHints',
+];
+
 export interface LaunchOptions {
   /** A JPEG for the fake camera. */
   readonly camera?: Uint8Array;
@@ -59,6 +78,7 @@ export async function launchChromium({ camera, args = [] }: LaunchOptions = {}):
       '--use-fake-device-for-media-stream=fps=5',
       `--use-file-for-fake-video-capture=${film}`,
       '--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE 127.0.0.1, EXCLUDE localhost',
+      `--disable-features=${DISABLED_FEATURES.join(',')}`,
       ...args,
     ],
   });
