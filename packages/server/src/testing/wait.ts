@@ -1,5 +1,6 @@
+import { randomInt } from 'node:crypto';
 import { once } from 'node:events';
-import { createServer, type AddressInfo } from 'node:net';
+import { createServer } from 'node:net';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { DAY_MS, lagosDate, lagosInstant } from '@pollwitness/core/time/lagos';
 
@@ -29,11 +30,23 @@ export async function clearOfMidnight(now: () => number = Date.now): Promise<voi
   if (leftMs < 30_000) await sleep(leftMs + 100);
 }
 
-/** For programs that cannot be told to choose their own port. */
+let lastPort = randomInt(11_000, 31_000);
+
+/**
+ * For programs that cannot be told to choose their own port. None is given twice, and all lie below those that
+ * the system hands out, so no other test's server or connection takes one while its program starts or is down.
+ */
 export async function freePort(): Promise<number> {
-  const server = createServer().listen(0, '127.0.0.1');
-  await once(server, 'listening');
-  const { port } = server.address() as AddressInfo;
-  await once(server.close(), 'close');
-  return port;
+  for (;;) {
+    const port = ++lastPort;
+    const server = createServer().listen(port, '127.0.0.1');
+    try {
+      await once(server, 'listening');
+    } catch (error) {
+      if ((error as NodeJS.ErrnoException).code === 'EADDRINUSE') continue;
+      throw error;
+    }
+    await once(server.close(), 'close');
+    return port;
+  }
 }
