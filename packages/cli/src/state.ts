@@ -36,8 +36,3 @@ export async function openContext(dataDir: string, { serving, ...extras }: Extra
   const { createContext } = await import('@pollwitness/server/context');
   return createContext({ dataDir, ...(await openBasics(dataDir, serving)), ...extras });
 }
-
-export async function withContext<T>(dataDir: string, work: (ctx: Context) => Promise<T>): Promise<T> {
-  const ctx = await openContext(dataDir);
-  return work(ctx).finally(() => ctx.db.destroy());
-}
