@@ -1,6 +1,7 @@
 import { DAY_MS, lagosDate } from '@pollwitness/core/time/lagos';
 import { postponeElections, setPracticeDay } from '@pollwitness/server/features/register/schedule';
-import { describe, expect, test } from 'vitest';
+import { clearOfMidnight } from '@pollwitness/server/testing/wait';
+import { beforeAll, describe, expect, test } from 'vitest';
 import { checkScreen } from '../harness/check-screen';
 import { SAMPLE_SHEET } from '../harness/chromium';
 import {
@@ -20,7 +21,20 @@ import {
 import { withStage, writes } from './stage';
 
 describe('on election day', () => {
+  // The sample races are dated when the server starts, and the first test needs that day to last.
+  beforeAll(() => clearOfMidnight());
   const stage = withStage();
+
+  test('a phone in New York that thinks it is 2020 can choose today’s election, and is accepted', async () => {
+    const phone = await stage.phone({ timezoneId: 'America/New_York', path: '/health' });
+    await phone.page.clock.setSystemTime('2020-01-16T23:32:00Z');
+    await phone.page.goto('/app/');
+    await signIn(phone, stage.server);
+    expect(await phone.part('countdown').textContent()).toContain('Today');
+    const { payload } = await stage.record(await fileReport(phone));
+    expect(payload).toMatchObject({ capturedAt: '2020-01-16T23:30:00Z', location: 'near' });
+    await phone.sees(/17 Jan 2020, 00:30\sWAT/);
+  });
 
   test('sheets photographed before sign-in survive a restart, and each Change returns to Review', async () => {
     const phone = await stage.phone();
@@ -181,17 +195,6 @@ describe('on election day', () => {
     expect(new URL(page.url()).pathname + new URL(page.url()).search).toBe('/app/');
   });
 
-  test('a phone in New York that thinks it is 2020 can choose today’s election, and is accepted', async () => {
-    const phone = await stage.phone({ timezoneId: 'America/New_York', path: '/health' });
-    await phone.page.clock.setSystemTime('2020-01-16T23:32:00Z');
-    await phone.page.goto('/app/');
-    await signIn(phone, stage.server);
-    expect(await phone.part('countdown').textContent()).toContain('Today');
-    const { payload } = await stage.record(await fileReport(phone));
-    expect(payload).toMatchObject({ capturedAt: '2020-01-16T23:30:00Z', location: 'near' });
-    await phone.sees(/17 Jan 2020, 00:30\sWAT/);
-  });
-
   test('a wrong code, no signal and a refused camera each say what to do next', async () => {
     const phone = await stage.phone({ permissions: [], narrow: true });
     await phone.onboard('signIn');
@@ -225,6 +228,7 @@ describe('before election day', () => {
   const stage = withStage();
 
   test('the countdown and the practice day come from the server, and only practice is offered', async () => {
+    await clearOfMidnight();
     const { ctx } = stage.server;
     const inDays = (days: number) => lagosDate(ctx.now() + days * DAY_MS);
     await postponeElections(ctx, { which: ['all'] }, inDays(10));
