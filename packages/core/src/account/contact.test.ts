@@ -63,5 +63,6 @@ test('reading an address again changes nothing', () => {
       const contact = parseContact(typed);
       if (typeof contact !== 'string') expect(parseContact(contact.address)).toEqual(contact);
     }),
+    { seed: 1 },
   );
 });

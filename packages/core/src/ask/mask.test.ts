@@ -112,6 +112,7 @@ test('masking on the server changes nothing that the phone has masked', () => {
 test('any text comes through, without the characters that a database refuses', () => {
   fc.assert(
     fc.property(fc.string({ unit: 'binary', maxLength: 500 }), (text) => !maskContacts(text).includes('\0')),
+    { seed: 1 },
   );
   for (const piece of ['a ', 'a.', '@a', 'a @ ', '1 ', ' at a', 'a-']) {
     expect(maskContacts(piece.repeat(250))).not.toBe('');

@@ -12,7 +12,7 @@ it('writes the same whether or not the keys came sorted', () => {
         sorted,
       ]);
     }),
-    { numRuns: 500 },
+    { seed: 1, numRuns: 500 },
   );
 });
 

@@ -58,7 +58,7 @@ describe('any tree', () => {
         expect(isIncluded(leaf, index, [...proof, leaf], head)).toBe(false);
         proof.forEach((_, at) => expect(isIncluded(leaf, index, replaced(proof, at), head)).toBe(false));
       }),
-      { numRuns: 300 },
+      { seed: 1, numRuns: 300 },
     );
   });
 
@@ -70,7 +70,7 @@ describe('any tree', () => {
         expect(isConsistent(newer, older, proof)).toBe(smaller === larger);
         proof.forEach((_, at) => expect(isConsistent(older, newer, replaced(proof, at))).toBe(false));
       }),
-      { numRuns: 300 },
+      { seed: 1, numRuns: 300 },
     );
   });
 
@@ -82,6 +82,7 @@ describe('any tree', () => {
         expect(isConsistent(headAt(smaller), newer, fork.consistency(smaller))).toBe(false);
         expect(isConsistent(headAt(smaller), newer, tree.consistency(smaller, larger))).toBe(false);
       }),
+      { seed: 1 },
     );
   });
 

@@ -91,6 +91,7 @@ describe('for any reports', () => {
       fc.property(reports, (some) => {
         expect(tally([...some, ...some].reverse())).toEqual(tally(some));
       }),
+      { seed: 1 },
     );
   });
 
@@ -103,6 +104,7 @@ describe('for any reports', () => {
           expect(some.map(([figures]) => figures[party])).toContain(votesFor(votes, party));
         }
       }),
+      { seed: 1 },
     );
   });
 });

@@ -18,7 +18,7 @@ test('lines come out whole wherever the chunks are cut, also within a letter', a
       const ends = [...cuts.toSorted((a, b) => a - b), bytes.length];
       expect(await linesFrom(ends.map((end, at) => bytes.subarray(ends[at - 1] ?? 0, end)))).toEqual(lines);
     }),
-    { numRuns: 30 },
+    { seed: 1, numRuns: 30 },
   );
 });
 

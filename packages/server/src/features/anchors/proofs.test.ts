@@ -54,7 +54,7 @@ test('its proofs, for any earlier size, are those of a tree in memory', async ()
         tree.consistency(smaller, larger).map(toHex),
       );
     }),
-    { numRuns: 150 },
+    { seed: 1, numRuns: 150 },
   );
 });
 

@@ -146,7 +146,7 @@ it('equals a recount after any order of reports, corrections, disputes, clearing
         }
       }
     }),
-    { numRuns: 40 },
+    { seed: 1, numRuns: 40 },
   );
   expect(seen.size).toBeGreaterThanOrEqual(4);
 });
