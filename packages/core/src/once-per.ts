@@ -1,9 +1,7 @@
+import { entryIn } from './entry-in';
+
 /** Works something out once for each key, and lets it go with the key. */
 export function oncePer<Key extends object, Value>(make: (key: Key) => Value): (key: Key) => Value {
   const made = new WeakMap<Key, Value>();
-  return (key) => {
-    const value = made.get(key) ?? make(key);
-    made.set(key, value);
-    return value;
-  };
+  return (key) => entryIn(made, key, make);
 }

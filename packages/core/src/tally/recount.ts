@@ -1,6 +1,7 @@
 /** The whole tally rule over a stream of records, for anyone who checks the server's totals. */
 import type { Totals } from '../api/races';
 import type { Election } from '../election/election';
+import { entryIn } from '../entry-in';
 import { ancestorsOf, parentOf } from '../geography/codes';
 import type { ModerationType } from '../record/moderation';
 import type { ReportPayload } from '../report/payload';
@@ -36,12 +37,6 @@ export interface WardCount {
 export function addWard(areas: Map<string, Totals>, ward: string, { totals, units }: WardCount): void {
   for (const area of units.size > 0 ? ancestorsOf(ward) : [])
     addTotals(entryIn(areas, area, emptyTotals), totals);
-}
-
-function entryIn<K, T>(map: Map<K, T>, key: K, fresh: () => T): T {
-  let value = map.get(key);
-  if (value === undefined) map.set(key, (value = fresh()));
-  return value;
 }
 
 /**

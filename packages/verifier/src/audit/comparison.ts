@@ -1,6 +1,7 @@
 /** Holds every total that a source states against a recount as of the `seq` that it states for it. */
 import type { TallySnapshot, WardTotals } from '@pollwitness/core/api/exports';
 import { RaceReply, type Totals } from '@pollwitness/core/api/races';
+import { entryIn } from '@pollwitness/core/entry-in';
 import { NATION } from '@pollwitness/core/geography/codes';
 import type { Race, Recount, WardCount } from '@pollwitness/core/tally/recount';
 import {
@@ -76,10 +77,11 @@ export class Comparison {
   /** A race that the snapshot leaves out is held nowhere. */
   private countOf(id: string, areas: Race['areas'] = []): RaceCount {
     const { recount, register, snapshot, uncounted, counts } = this;
-    const count =
-      counts.get(id) ?? new RaceCount(recount, { id, areas }, register.votersAt, snapshot.seq, uncounted);
-    counts.set(id, count);
-    return count;
+    return entryIn(
+      counts,
+      id,
+      () => new RaceCount(recount, { id, areas }, register.votersAt, snapshot.seq, uncounted),
+    );
   }
 
   /** They are read after the snapshot, so each must hold as of its `seq` or the snapshot's, whichever is later. */

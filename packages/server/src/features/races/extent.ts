@@ -1,5 +1,6 @@
 /** Where a race is held, from the catalogue alone. */
 import { isHeldAt, type Election } from '@pollwitness/core/election/election';
+import { entryIn } from '@pollwitness/core/entry-in';
 import { areaAt, isWithin, levelOf, NATION, parentOf, parseCode } from '@pollwitness/core/geography/codes';
 import { overlaps } from '@pollwitness/core/geography/overlaps';
 import type { Area } from '@pollwitness/core/geography/places';
@@ -14,11 +15,9 @@ export function unitsUnder(register: Register, code: string): number {
   const children = register.children.get(code);
   if (!children) return Number(register.units.has(code));
   if (levelOf(code) === 'ward') return children.length;
-  const counts = unitCounts(register);
-  const count =
-    counts.get(code) ?? children.reduce((sum, child) => sum + unitsUnder(register, child.code), 0);
-  counts.set(code, count);
-  return count;
+  return entryIn(unitCounts(register), code, () =>
+    children.reduce((sum, child) => sum + unitsUnder(register, child.code), 0),
+  );
 }
 
 /** Whether the race is held in all or part of the area. */
